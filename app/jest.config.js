@@ -15,6 +15,8 @@ const ESM_PACKAGES = [
   'make-plural',
   'canonicalize',
   'mrz',
+  'p-limit',
+  'yocto-queue',
 ];
 
 const project = (platform) => ({
