@@ -1,10 +1,12 @@
-const PERMISSION_TEXTS = require('./assets/permissionTexts.json');
+const { LANGUAGES } = require('../protocol/languages');
 const { version } = require('./package.json');
 const { readBuildSettings } = require('./plugins/buildSettings');
 const { COLORS } = require('./src/constants/theme');
 
 const { ink } = COLORS.light;
 const MARK = './assets/mark.png';
+
+const permissionTexts = (language) => require(`./src/locales/${language}.json`).iosPermissions;
 
 // A travel document, a European licence, and three that ID cards answer to at discovery.
 const CHIP_APPLICATIONS = [
@@ -48,7 +50,7 @@ const ios = ({ build, bundleIdentifier, appleTeamId, domain }) => ({
   entitlements: { 'com.apple.developer.nfc.readersession.formats': ['TAG', 'PACE'] },
   ...(domain && { associatedDomains: [`applinks:${domain}`, `webcredentials:${domain}`] }),
   infoPlist: {
-    ...PERMISSION_TEXTS.en,
+    ...permissionTexts('en'),
     NSAppTransportSecurity: {
       NSAllowsArbitraryLoads: false,
       NSAllowsLocalNetworking: build === 'development',
@@ -64,7 +66,7 @@ const phone = (settings) => ({
   android: android(settings),
   ios: ios(settings),
   locales: Object.fromEntries(
-    Object.entries(PERMISSION_TEXTS).map(([language, texts]) => [language, { ios: texts }]),
+    Object.keys(LANGUAGES).map((language) => [language, { ios: permissionTexts(language) }]),
   ),
   plugins: [
     // A key that takes biometrics or the PIN for each use needs Android 11.

@@ -4,6 +4,7 @@ export * from './contact.js';
 export * from './deviceKey.js';
 export * from './errors.js';
 export * from './fields.js';
+export * from './languages.js';
 export * from './link.js';
 export * from './payload.js';
 export * from './text.js';

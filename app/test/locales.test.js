@@ -1,7 +1,7 @@
 import { readdirSync, readFileSync } from 'node:fs';
 import path from 'node:path';
-import { LANGUAGES, LOCALES } from '@/locales';
-import { CATALOGUES } from '@/locales/catalogues';
+import { LOCALES } from '@/locales';
+import { LANGUAGES } from '@protocol';
 
 const SOURCE = path.resolve('src');
 const isPlural = (entry) =>
@@ -12,7 +12,8 @@ const leaves = (tree, prefix = '') =>
       ? [[prefix + key, entry]]
       : leaves(entry, `${prefix}${key}.`),
   );
-const entriesOf = (language) => CATALOGUES.flatMap((catalogue) => leaves(catalogue[language]));
+const entriesOf = (language) =>
+  leaves(JSON.parse(readFileSync(path.join(SOURCE, `locales/${language}.json`), 'utf8')));
 const placeholders = (entry) =>
   [...new Set(JSON.stringify(entry).match(/%\{\w+\}/g))]
     .filter((name) => name !== '%{count}')

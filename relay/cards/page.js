@@ -1,7 +1,6 @@
 import { CONTACT_KINDS } from '../../protocol/index.js';
-import { preferredLanguage } from '../http/language.js';
 import { createPages, markup, pageSchema } from '../http/page.js';
-import { TEXTS } from './texts.js';
+import { languageOf, TEXTS } from '../locales/index.js';
 
 const PAGE = pageSchema('A published business card');
 const SLUG = /^[\w-]{22}$/;
@@ -48,9 +47,10 @@ export async function cardPage(scope, { stores, guards }) {
   const options = { schema: PAGE, onRequest: guards.anonymous };
 
   scope.get('/c/:slug', options, async ({ params: { slug }, headers }, reply) => {
-    const language = preferredLanguage(headers['accept-language'], Object.keys(TEXTS));
+    const language = languageOf({ headers });
+    const texts = TEXTS[language].card;
     const card = SLUG.test(slug) && (await stores.cards.findPublished(slug));
-    const view = card ? cardView(card, TEXTS[language]) : missingView(TEXTS[language]);
+    const view = card ? cardView(card, texts) : missingView(texts);
     return pages.send(reply.code(card ? 200 : 404), { language, ...view });
   });
 }

@@ -39,7 +39,7 @@ export function createCodeStore({ db, keyring, clock, settings }) {
 
   return {
     /** Throws `channel_unavailable`, `country_not_allowed`, `rate_limited` or `delivery_failed`. */
-    async send({ language, ...target }) {
+    async send({ language = 'en', ...target }) {
       const deliver = channelTo(target);
       const now = clock.now();
       const slot = slotOf(target);

@@ -1,7 +1,6 @@
 import { CodedError, CONTACT_KINDS } from '../../protocol/index.js';
 import { resolveContact } from '../../protocol/numberingPlan.js';
-import { MESSAGE_LANGUAGES } from '../codes/messages.js';
-import { preferredLanguage } from '../http/language.js';
+import { languageOf } from '../locales/index.js';
 import { isoTime, list, object, oneOf, text } from '../http/schema.js';
 
 const CONTACT_ID = /^[\da-f-]{36}$/;
@@ -48,7 +47,7 @@ export async function contactRoutes(api, { stores, guards }) {
 
   api.post('/contacts/code', { schema: SEND, onRequest }, async (call) => {
     const { contact, target } = await named(call);
-    const language = preferredLanguage(call.headers['accept-language'], MESSAGE_LANGUAGES);
+    const language = languageOf(call);
     await codes.send({ ...target, language });
     return { ...contact, status: 'pending' };
   });

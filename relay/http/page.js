@@ -1,5 +1,6 @@
 import { hash } from 'node:crypto';
 import helmet from '@fastify/helmet';
+import { LANGUAGES } from '../../protocol/index.js';
 import { text } from './schema.js';
 
 const BASE_STYLE = `
@@ -60,7 +61,7 @@ export function createPages(ownStyle = '') {
 
     send(reply, { language, title, body }) {
       const page = markup`<!doctype html>
-<html lang="${language}" dir="${language === 'ar' ? 'rtl' : 'ltr'}">
+<html lang="${language}" dir="${LANGUAGES[language].direction}">
 <head>
 <meta charset="utf-8">
 <meta name="viewport" content="width=device-width, initial-scale=1">

@@ -1,8 +1,7 @@
 import { appLink, REQUEST_ID } from '../../protocol/index.js';
 import { sendNotFound } from '../http/errors.js';
-import { preferredLanguage } from '../http/language.js';
 import { createPages, markup, pageSchema } from '../http/page.js';
-import { TEXTS } from './texts.js';
+import { languageOf, TEXTS } from '../locales/index.js';
 
 const PAGE = pageSchema('A page that opens the request in the app');
 const pages = createPages();
@@ -20,8 +19,8 @@ async function linkRoutes(scope, { guards }) {
   scope.get('/r/:id', { schema: PAGE, onRequest: guards.anonymous }, (call, reply) => {
     const { id } = call.params;
     if (!REQUEST_ID.test(id)) return sendNotFound(call, reply);
-    const language = preferredLanguage(call.headers['accept-language'], Object.keys(TEXTS));
-    const body = linkView(TEXTS[language], appLink(id));
+    const language = languageOf(call);
+    const body = linkView(TEXTS[language].link, appLink(id));
     return pages.send(reply, { language, title: 'ID Wallet', body });
   });
 }

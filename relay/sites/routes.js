@@ -1,6 +1,5 @@
 import { CodedError, normalizeEmail } from '../../protocol/index.js';
-import { MESSAGE_LANGUAGES } from '../codes/messages.js';
-import { preferredLanguage } from '../http/language.js';
+import { languageOf } from '../locales/index.js';
 import { boolean, noBody, object, orNull, text } from '../http/schema.js';
 import { checkDomainProof, proofRecord } from './domainProof.js';
 import { noSuchSite } from './store.js';
@@ -52,7 +51,7 @@ export async function developerRoutes(api, { stores: { sites, codes }, guards, s
   const withKey = (schema, ...limits) => ({ schema, onRequest: [guards.site, ...limits] });
 
   api.post('/developers/code', open(SEND_CODE), async ({ body, headers }) => {
-    const language = preferredLanguage(headers['accept-language'], MESSAGE_LANGUAGES);
+    const language = languageOf({ headers });
     await codes.send({ ...mailboxOf(body.email), language });
     return { status: 'sent' };
   });

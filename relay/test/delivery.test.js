@@ -6,7 +6,8 @@ import { createHolder } from '../../demo/testing/index.js';
 import { startMessageServers } from '../../test/support/messages.js';
 import { temporaryFolder } from '../../test/support/temporaryFolder.js';
 import { DAILY_CAPS } from '../codes/dailyCaps.js';
-import { codeMessage, MESSAGE_LANGUAGES } from '../codes/messages.js';
+import { LANGUAGES } from '../../protocol/index.js';
+import { codeMessage } from '../codes/messages.js';
 import { contactsOf, EMAIL, PHONE, startWithMessages } from './contactSupport.js';
 import { test } from './databases.js';
 import { serve } from './process.js';
@@ -86,7 +87,7 @@ testOnce("a message is in the holder's language", async (t) => {
 });
 
 testOnce('every message is whole, and an SMS takes one segment', () => {
-  for (const language of MESSAGE_LANGUAGES) {
+  for (const language of Object.keys(LANGUAGES)) {
     for (const purpose of ['contact', 'new_phone', 'developer']) {
       const { email, phone } = codeMessage(purpose, language, '012345');
       assert.equal(email.text.split('\n').filter(Boolean).length, 4);

@@ -1,11 +1,13 @@
-import { readdirSync, readFileSync } from 'node:fs';
+import { readFileSync } from 'node:fs';
 import { I18n } from 'i18n-js';
+import { LANGUAGES } from '../../protocol/index.js';
 
 const LOCALES = new URL('../../app/src/locales/', import.meta.url);
 
 const i18n = new I18n();
-for (const file of readdirSync(LOCALES).filter((name) => name.endsWith('.json'))) {
-  i18n.store(JSON.parse(readFileSync(new URL(file, LOCALES), 'utf8')));
+for (const language of Object.keys(LANGUAGES)) {
+  const texts = JSON.parse(readFileSync(new URL(`${language}.json`, LOCALES), 'utf8'));
+  i18n.store({ [language]: texts });
 }
 i18n.missingBehavior = 'error';
 

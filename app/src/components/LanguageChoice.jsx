@@ -1,7 +1,7 @@
 import { useDispatch } from 'react-redux';
 import { chooseLanguage } from '@/features/Settings/settingsSlice';
 import { useLocale } from '@/features/Settings/useLocale';
-import { LANGUAGES } from '@/locales';
+import { LANGUAGES } from '@protocol';
 import ChoiceList from './ChoiceList';
 
 const OPTIONS = Object.entries(LANGUAGES).map(([id, { name }]) => ({ id, title: name }));

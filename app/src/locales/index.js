@@ -17,45 +17,27 @@ import {
   fr as frPlural,
   ru as ruPlural,
 } from 'make-plural/cardinals';
-import { CATALOGUES } from './catalogues';
+import { LANGUAGES } from '@protocol';
+import arTexts from './ar.json';
+import enTexts from './en.json';
+import frTexts from './fr.json';
+import ruTexts from './ru.json';
 
 const LONGEST_WAIT_IN_SECONDS = 120;
 
-export const LANGUAGES = {
-  en: {
-    name: 'English',
-    direction: 'ltr',
-    dates: enGB,
-    countries: enCountries,
-    pluralizer: enPlural,
-  },
-  fr: {
-    name: 'Français',
-    direction: 'ltr',
-    dates: fr,
-    countries: frCountries,
-    pluralizer: frPlural,
-  },
-  ru: {
-    name: 'Русский',
-    direction: 'ltr',
-    dates: ru,
-    countries: ruCountries,
-    pluralizer: ruPlural,
-  },
-  ar: {
-    name: 'العربية',
-    direction: 'rtl',
-    dates: ar,
-    countries: arCountries,
-    pluralizer: arPlural,
-  },
+// Metro bundles only what is imported by name.
+const PARTS = {
+  en: { texts: enTexts, dates: enGB, countryNames: enCountries, pluralizer: enPlural },
+  fr: { texts: frTexts, dates: fr, countryNames: frCountries, pluralizer: frPlural },
+  ru: { texts: ruTexts, dates: ru, countryNames: ruCountries, pluralizer: ruPlural },
+  ar: { texts: arTexts, dates: ar, countryNames: arCountries, pluralizer: arPlural },
 };
 
 const i18n = new I18n();
-CATALOGUES.forEach((catalogue) => i18n.store(catalogue));
 
-function createLocale(language, { direction, dates, countries: countryNames, pluralizer }) {
+function createLocale(language, { direction }) {
+  const { texts, dates, countryNames, pluralizer } = PARTS[language];
+  i18n.store({ [language]: texts });
   i18n.pluralization.register(language, pluralRule({ pluralizer, includeZero: false }));
   countries.registerLocale(countryNames);
   // i18n-js expands placeholders inside values, so a site's own text never goes through `t`.
@@ -84,5 +66,5 @@ function createLocale(language, { direction, dates, countries: countryNames, plu
 }
 
 export const LOCALES = Object.fromEntries(
-  Object.entries(LANGUAGES).map(([language, parts]) => [language, createLocale(language, parts)]),
+  Object.entries(LANGUAGES).map(([language, entry]) => [language, createLocale(language, entry)]),
 );

@@ -1,6 +1,5 @@
 import { deviceText } from '../../../protocol/index.js';
-import { MESSAGE_LANGUAGES } from '../../codes/messages.js';
-import { preferredLanguage } from '../../http/language.js';
+import { languageOf } from '../../locales/index.js';
 import { object, text } from '../../http/schema.js';
 import { checkDeviceKey } from '../deviceKey.js';
 import { accountOfPassword, createKeyAssessor, proofIn, requireSignature } from '../proofs.js';
@@ -50,7 +49,7 @@ export async function deviceRoutes(api, context) {
 
   api.post('/auth/device/code', { schema: SEND_CODE, onRequest }, async (call) => {
     const account = await accountOfPassword(accounts, call.body);
-    const language = preferredLanguage(call.headers['accept-language'], MESSAGE_LANGUAGES);
+    const language = languageOf(call);
     await codes.send({ ...codeTarget(account), language });
     return { status: 'sent' };
   });

@@ -1,6 +1,6 @@
 import { createSlice } from '@reduxjs/toolkit';
 import { getLocales } from 'expo-localization';
-import { LANGUAGES } from '@/locales';
+import { LANGUAGES } from '@protocol';
 import { applyDirection } from '@/services/direction';
 import { storage } from '@/services/storage';
 import { toastError } from '../toast';
