@@ -56,7 +56,8 @@ export async function createRelay(options) {
   });
 
   let origin = options.publicUrl?.replace(/\/+$/, '');
-  const publicUrl = () => (origin ??= relay.listeningOrigin);
+  const { loopbackName = '127.0.0.1' } = options;
+  const publicUrl = () => (origin ??= relay.listeningOrigin.replace('127.0.0.1', loopbackName));
 
   async function purge() {
     for (const store of Object.values(stores)) await store.purge?.();

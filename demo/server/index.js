@@ -21,9 +21,10 @@ async function siteCredentials(sites, dataDir) {
 }
 
 /** The relay with the car-rental site, the browser wallet and the outbox, not yet listening. */
-export async function createDemo(options) {
+export async function createDemo({ wallet = browserWallet, ...options }) {
   const outbox = createOutbox();
-  const relay = await createRelay({ ...options, outbox });
+  // A browser offers passkeys at a host name, and none at 127.0.0.1.
+  const relay = await createRelay({ ...options, outbox, loopbackName: 'localhost' });
   const credentials = await siteCredentials(relay.stores.sites, options.dataDir);
   let client;
   const site = () =>
@@ -44,6 +45,6 @@ export async function createDemo(options) {
   // The page's wait for a result would otherwise hold up Ctrl-C.
   relay.addHook('preClose', async () => relay.server.closeAllConnections());
 
-  relay.register(browserWallet).register(outbox.page).register(rentalSite, { site });
+  relay.register(wallet).register(outbox.page).register(rentalSite, { site });
   return relay;
 }

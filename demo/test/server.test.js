@@ -54,10 +54,10 @@ test('after a restart the account still works and the site still knows the holde
   assert.deepEqual([after.sub, after.aud], [before.sub, before.aud]);
 });
 
-test('the pages move from localhost to the public address', async (t) => {
+test('the pages move from 127.0.0.1 to localhost', async (t) => {
   const { url, relay, port } = await startDemo(t);
   for (const path of ['/', '/wallet/']) {
-    const { headers } = await relay.inject({ url: path, headers: { host: `localhost:${port}` } });
+    const { headers } = await relay.inject({ url: path, headers: { host: `127.0.0.1:${port}` } });
     assert.equal(headers.location, url + path);
     assert.equal((await fetch(url + path, { redirect: 'manual' })).status, 200);
   }
@@ -78,7 +78,7 @@ test('idv demo prints its address, and stops while a page waits', async (t) => {
   t.after(() => demo.kill('SIGKILL'));
   const exit = once(demo, 'exit');
   const [printed] = await Promise.race([once(demo.stdout, 'data'), exit]);
-  const [url] = /http:\/\/127\.0\.0\.1:\d+/.exec(printed);
+  const [url] = /http:\/\/localhost:\d+/.exec(printed);
 
   const waiting = assert.rejects(collect(url, (await choose(url, 'login')).visit));
   assert.equal((await fetch(`${url}/health`)).status, 200);

@@ -13,10 +13,10 @@ import {
 } from '../support/index.js';
 import { needsSharedData } from '../support/sharedData.js';
 
-/** The demo as a newcomer opens it: by the name localhost. */
+/** The demo opened by its other name, from which it moves. */
 async function openDemo(t) {
   const demo = await startDemo(t);
-  const typed = `http://localhost:${demo.port}`;
+  const typed = `http://127.0.0.1:${demo.port}`;
   const { page, requests } = await openBrowser(t, {
     origins: [demo.url, typed],
     viewport: { width: 1320, height: 900 },

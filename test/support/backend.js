@@ -45,6 +45,7 @@ export async function startDemo(t, { dataDir = temporaryFolder(), port = 0 } = {
   const relay = await createDemo({ dataDir });
   const close = () => relay.close();
   atEnd(t, close);
-  const url = await relay.listen({ host: '127.0.0.1', port });
+  await relay.listen({ host: '127.0.0.1', port });
+  const url = relay.publicUrl();
   return { relay, url, port: portOf(url), dataDir, close };
 }
