@@ -9,4 +9,4 @@ import { ROOT } from './lib/shell.js';
 const startedInCheckout = (realpathSync(process.env.INIT_CWD ?? '.') + sep).startsWith(ROOT);
 const packing = ['pack', 'publish'].includes(process.env.npm_command) || !startedInCheckout;
 
-if (packing) await setUp();
+if (packing) await setUp({ forDemo: true });

@@ -1,3 +1,8 @@
+import { parseArgs } from 'node:util';
 import { setUp } from './lib/setUp.js';
 
-await setUp(process.argv.slice(2));
+const { values, positionals } = parseArgs({
+  options: { demo: { type: 'boolean' } },
+  allowPositionals: true,
+});
+await setUp({ steps: positionals, forDemo: values.demo });

@@ -4,7 +4,7 @@ import { join } from 'node:path';
 import { getChromiumIfMissing } from './lib/chromium.js';
 import { ROOT, runNode, runNpm, say } from './lib/shell.js';
 
-const SHOWN = { stdout: 'inherit' };
+const SHOWN = { shown: true };
 const NOT_NODE_PARTS = ['app', 'node_modules'];
 
 const testsIn = (folder) =>
@@ -19,21 +19,21 @@ const CORES = availableParallelism();
 
 function nodeTest(files, concurrency = CORES) {
   const options = ['--test', '--test-reporter=spec', `--test-concurrency=${concurrency}`];
-  runNode([...options, ...files.sort()], SHOWN);
+  return runNode([...options, ...files.sort()], SHOWN);
 }
 
 const SUITES = {
   unit() {
     const parts = readdirSync(ROOT).filter((name) => !NOT_NODE_PARTS.includes(name));
-    nodeTest(parts.flatMap((part) => testsIn(join(part, 'test'))));
+    return nodeTest(parts.flatMap((part) => testsIn(join(part, 'test'))));
   },
   app: () =>
     runNpm(['test', '--workspace', 'app', '--', `--maxWorkers=${Math.min(CORES, 4)}`], SHOWN),
   phone: () => nodeTest(testsIn('test/phone')),
-  acceptance() {
-    getChromiumIfMissing();
+  async acceptance() {
+    await getChromiumIfMissing();
     // A file keeps a relay and a browser busy.
-    nodeTest(testsIn('test/acceptance'), Math.max(2, Math.floor(CORES / 2)));
+    await nodeTest(testsIn('test/acceptance'), Math.max(2, Math.floor(CORES / 2)));
   },
 };
 
@@ -43,7 +43,7 @@ for (const name of named.length ? named : Object.keys(SUITES)) {
   say(`Tests: ${name}`);
   try {
     if (!Object.hasOwn(SUITES, name)) throw new Error(`Choose from ${Object.keys(SUITES)}.`);
-    SUITES[name]();
+    await SUITES[name]();
   } catch (error) {
     failures.push(`${name}: ${error.message}`);
   }

@@ -1,12 +1,20 @@
 import { existsSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { contentHash } from '../lib/contentHash.js';
-import { ROOT, say } from '../lib/shell.js';
+import { ROOT, step } from '../lib/shell.js';
 
 export const MODELS_DIRECTORY = 'app/generated/models';
 
+const BUILD_ADVICE =
+  'The build failed. Mend what is named above, or delete node_modules, then try again.';
 const DEMO_CODE = ['protocol', 'chip', 'demo'];
-const NEVER_BUILT = ['demo/command.js', 'demo/server', 'demo/site', 'demo/testing'];
+const NEVER_BUILT = [
+  'demo/command.js',
+  'demo/examples',
+  'demo/server',
+  'demo/site',
+  'demo/testing',
+];
 
 // The step `name` is the default export of ./<name>.js. It writes `output`, or build/<name>/.
 const STEPS = [
@@ -28,7 +36,7 @@ const STEPS = [
   },
   {
     name: 'wallet',
-    doing: 'Building the browser wallet, which takes about a minute',
+    doing: 'Building the browser wallet',
     inputs: [...DEMO_CODE, 'app', 'vision'],
     except: ['app/android', 'app/ios'],
     needs: ['models'],
@@ -44,10 +52,11 @@ async function buildIfStale({ name, doing, inputs, except = [], output = `build/
   });
   if (existsSync(directory) && existsSync(stamp) && readFileSync(stamp, 'utf8') === hash) return;
 
-  say(doing);
   rmSync(stamp, { force: true });
-  const { default: build } = await import(`./${name}.js`);
-  await build({ directory });
+  await step(doing, BUILD_ADVICE, async () => {
+    const { default: build } = await import(`./${name}.js`);
+    await build({ directory });
+  });
   writeFileSync(stamp, hash);
 }
 
@@ -61,7 +70,7 @@ export async function buildStaleSteps(names = []) {
   const wanted = STEPS.filter(({ name }) => !names.length || names.includes(name)).flatMap(
     ({ name, needs = [] }) => [...needs, name],
   );
-  for (const step of STEPS) {
-    if (wanted.includes(step.name)) await buildIfStale(step);
+  for (const each of STEPS) {
+    if (wanted.includes(each.name)) await buildIfStale(each);
   }
 }

@@ -11,7 +11,7 @@ const PNG_SIGNATURE = 0x89504e47;
 /** The app's models on one thread of Node, for tests, scoring and benchmarks. */
 export const createNodeRuntime = () =>
   createRuntime({
-    load: () => import('onnxruntime-node'),
+    load: () => import('../nodeRuntime/index.js'),
     locate: (name) => join(ROOT, MODELS_DIRECTORY, `${name}.onnx`),
   });
 
