@@ -26,7 +26,14 @@ const ONE_SIDED_CLASS =
   '/(^|\\s)(rtl:|text-(start|end|right)\\b|border-[selr]\\b|-?(m[lr]|p[lr]|left|right)-)/';
 
 export default defineConfig(
-  globalIgnores(['build/', 'app/generated/', 'app/android/', 'app/ios/', '**/.expo/']),
+  globalIgnores([
+    'build/',
+    'site/dist/',
+    'app/generated/',
+    'app/android/',
+    'app/ios/',
+    '**/.expo/',
+  ]),
   js.configs.recommended,
   { languageOptions: { globals: globals['shared-node-browser'] } },
   {
