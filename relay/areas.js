@@ -9,7 +9,9 @@ import sites from './sites/index.js';
 /**
  * An area is `{name, migrations?, createStore?, routes?}`.
  * - `migrations` from all areas run in the order of their names.
- * - `createStore({db, keyring, clock, settings})` becomes `stores[name]`; its `purge()` runs regularly.
- * - `routes` are Fastify plugins, given `{stores, keyring, clock, publicUrl, guards, settings}`.
+ * - `createStore({db, keyring, clock, monitor, settings})` becomes `stores[name]`; its `purge()`
+ *   runs regularly.
+ * - `routes` are Fastify plugins, given `{stores, keyring, clock, monitor, publicUrl, guards,
+ *   settings}`.
  */
 export const AREAS = [accounts, codes, contacts, cards, sites, requests, link];

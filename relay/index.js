@@ -1,8 +1,10 @@
 import Fastify, { LogController } from 'fastify';
+import pino from 'pino';
 import { AREAS } from './areas.js';
 import { apiScope } from './http/api.js';
 import { sendError, sendNotFound } from './http/errors.js';
 import { loggerOptions } from './http/log.js';
+import { createMonitor } from './monitor.js';
 import { openDatabase } from './storage/index.js';
 
 const BODY_LIMIT_BYTES = 16 * 1024;
@@ -12,16 +14,18 @@ const PURGE_INTERVAL_MS = 10_000;
 /** The keyring and every area's store, without a server. */
 export async function openStorage(settings) {
   const { dataDir, databaseUrl, inMemory = false, clock = Date } = settings;
+  const { log = pino({ enabled: false }) } = settings;
   if (Boolean(dataDir) === inMemory) throw new TypeError('Give either dataDir or inMemory.');
   const migrations = Object.assign({}, ...AREAS.map((area) => area.migrations));
   const { db, keyring, ping } = await openDatabase({ dataDir, databaseUrl, migrations });
+  const monitor = createMonitor({ db, log, clock });
   const stores = Object.fromEntries(
     AREAS.filter((area) => area.createStore).map((area) => [
       area.name,
-      area.createStore({ db, keyring, clock, settings }),
+      area.createStore({ db, keyring, clock, monitor, settings }),
     ]),
   );
-  return { keyring, stores, ping, close: () => db.destroy() };
+  return { keyring, stores, monitor, ping, close: () => db.destroy() };
 }
 
 /**
@@ -40,7 +44,6 @@ export async function openStorage(settings) {
  */
 export async function createRelay(options) {
   const { clock = Date, logger = false, rateLimitScale = 1, trustedProxies = false } = options;
-  const { keyring, stores, ping, close } = await openStorage(options);
   const relay = Fastify({
     logger: loggerOptions(logger),
     trustProxy: trustedProxies,
@@ -55,12 +58,18 @@ export async function createRelay(options) {
     ajv: { customOptions: { removeAdditional: false, coerceTypes: false, allowUnionTypes: true } },
   });
 
+  const { keyring, stores, monitor, ping, close } = await openStorage({
+    ...options,
+    log: relay.log,
+  });
+
   let origin = options.publicUrl?.replace(/\/+$/, '');
   const { loopbackName = '127.0.0.1' } = options;
   const publicUrl = () => (origin ??= relay.listeningOrigin.replace('127.0.0.1', loopbackName));
 
   async function purge() {
     for (const store of Object.values(stores)) await store.purge?.();
+    await monitor.logOperatorActs();
   }
   await purge();
   const purgeTimer = setInterval(
@@ -69,6 +78,7 @@ export async function createRelay(options) {
   ).unref();
 
   relay.decorate('stores', stores).decorate('publicUrl', publicUrl).decorate('purge', purge);
+  relay.decorate('monitor', monitor);
   relay.decorate('isHttps', Boolean(origin?.startsWith('https:')));
   relay.addHook('onClose', async () => {
     clearInterval(purgeTimer);
@@ -78,7 +88,7 @@ export async function createRelay(options) {
   relay.register(apiScope, {
     areas: AREAS,
     ping,
-    context: { stores, keyring, clock, publicUrl, rateLimitScale, settings: options },
+    context: { stores, keyring, clock, monitor, publicUrl, rateLimitScale, settings: options },
   });
   return relay;
 }

@@ -1,4 +1,4 @@
-// A sealed box: X25519 with a short-lived key, HKDF-SHA-256 and AES-256-GCM. Keys are raw base64url.
+// A sealed box: X25519 with a one-time key, HKDF-SHA-256 and AES-256-GCM. Keys are raw base64url.
 import {
   createPrivateKey,
   createPublicKey,
@@ -8,7 +8,6 @@ import {
 } from 'node:crypto';
 import { decrypt, encrypt } from './aead.js';
 
-export const SENDER_LIFETIME_MS = 100;
 const JWK = { format: 'jwk' };
 const asJwk = (parts) => ({ ...JWK, key: { kty: 'OKP', crv: 'X25519', ...parts } });
 
@@ -25,20 +24,10 @@ export function newSealingKeys() {
   return { publicKey: privateKey.x, privateKey: privateKey.d };
 }
 
-let senderKeys;
-
-/** Answers in the same moment share a sender. Each still has its own recipient, so its own key. */
-function currentSender() {
-  if (!senderKeys) {
-    senderKeys = generateKeyPairSync('x25519', { publicKeyEncoding: JWK });
-    setTimeout(() => (senderKeys = undefined), SENDER_LIFETIME_MS).unref();
-  }
-  return { sender: senderKeys.publicKey.x, privateKey: senderKeys.privateKey };
-}
-
 export function seal(publicKey, text) {
-  const { sender, privateKey } = currentSender();
-  const key = sharedKey(privateKey, publicKey, sender + publicKey);
+  const senderKeys = generateKeyPairSync('x25519', { publicKeyEncoding: JWK });
+  const sender = senderKeys.publicKey.x;
+  const key = sharedKey(senderKeys.privateKey, publicKey, sender + publicKey);
   return `${sender}.${encrypt(key, text)}`;
 }
 

@@ -1,15 +1,5 @@
 // The `idv site` commands. They work on the relay's database, while it runs or not.
-import { openStorage } from '../index.js';
-import { readSettings } from '../settings.js';
-
-async function withStores(work) {
-  const { stores, close } = await openStorage(readSettings());
-  try {
-    await work(stores);
-  } finally {
-    await close();
-  }
-}
+import { withStorage } from '../operator.js';
 
 function statusOf({ suspended, verified, domainProved, nameApproved }) {
   if (suspended) return 'suspended';
@@ -31,30 +21,38 @@ const printKey = ({ id, apiKey }, { json }) =>
       : `Site id: ${id}\nAPI key: ${apiKey}\nKeep the key now: it cannot be shown again.`,
   );
 
+/** Runs `change(stores)`, which gives the site, then logs the act and prints the site. */
+const act = (name, print, options, change) =>
+  withStorage(async ({ stores, monitor }) => {
+    const site = await change(stores);
+    print(site, options);
+    await monitor.operatorActed(name, { siteId: site.id });
+  });
+
 export const add = ({ name, domain, verified, json }) =>
-  withStores(async ({ sites }) => printKey(await sites.add({ name, domain, verified }), { json }));
+  act('site_add', printKey, { json }, ({ sites }) => sites.add({ name, domain, verified }));
 
 export const list = ({ json }) =>
-  withStores(async ({ sites }) => {
-    const all = await sites.list();
+  withStorage(async ({ stores }) => {
+    const all = await stores.sites.list();
     console.log(json ? JSON.stringify(all) : all.map(lineOf).join('\n') || 'There are no sites.');
   });
 
 export const approve = (id, options) =>
-  withStores(async ({ sites }) => {
+  act('site_approve', printSite, options, async ({ sites }) => {
     await sites.checkDomainIsFree(await sites.get(id));
-    printSite(await sites.approveName(id), options);
+    return sites.approveName(id);
   });
 
 export const suspend = (id, options) =>
-  withStores(async ({ sites, requests }) => {
+  act('site_suspend', printSite, options, async ({ sites, requests }) => {
     const site = await sites.setSuspended(id, true);
     await requests.withdrawAllOf(id);
-    printSite(site, options);
+    return site;
   });
 
 export const resume = (id, options) =>
-  withStores(async ({ sites }) => printSite(await sites.setSuspended(id, false), options));
+  act('site_resume', printSite, options, ({ sites }) => sites.setSuspended(id, false));
 
 export const key = (id, options) =>
-  withStores(async ({ sites }) => printKey(await sites.replaceKey(id), options));
+  act('site_key', printKey, options, ({ sites }) => sites.replaceKey(id));

@@ -3,9 +3,11 @@ import { CodedError } from '../../protocol/index.js';
 import { createKeyring } from '../crypto/keyring.js';
 import { loadSecrets, newSecrets, secretsFile } from '../crypto/secrets.js';
 import { fitsDatabase, recordFingerprint } from './fingerprint.js';
-import * as secretsMigration from './migrations/0030-secrets.js';
+import * as fingerprints from './migrations/0030-secrets.js';
+import * as operatorActs from './migrations/0055-operator-acts.js';
 
 const MIGRATION_TABLE = 'kysely_migration';
+const OWN_MIGRATIONS = { '0030-secrets': fingerprints, '0055-operator-acts': operatorActs };
 
 async function migrate(db, tables, migrations) {
   const applied = tables.includes(MIGRATION_TABLE)
@@ -43,7 +45,7 @@ export async function openDatabase({ dataDir, databaseUrl, migrations }) {
           'Restore the file that was made with it.',
       );
     }
-    await migrate(db, tables, { ...migrations, '0030-secrets': secretsMigration });
+    await migrate(db, tables, { ...migrations, ...OWN_MIGRATIONS });
     await recordFingerprint(keyring, db);
   }
 

@@ -10,6 +10,7 @@ export function prepare(db, build, { canWait } = {}) {
   return (values) =>
     db.executeQuery({
       ...compiled,
+      isPrepared: true,
       canWait,
       parameters: compiled.parameters.map((parameter) =>
         typeof parameter === 'symbol' ? values[parameter.description] : parameter,
