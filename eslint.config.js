@@ -20,6 +20,27 @@ const forbid = (files, patterns, ignores = []) => ({
 });
 const APP_ONLY = partsOtherThan('protocol', 'chip', 'vision');
 const ABOVE_SERVICES = importsOf(['screens', 'components', 'features', 'store']);
+const ABOVE_FEATURES = importsOf(['screens', 'components']);
+
+// A feature may import those of the rows before its own. One that is not listed may import none.
+const FEATURE_ORDER = [
+  ['Settings'],
+  ['Session'],
+  ['Contacts', 'Documents', 'History', 'Mrz'],
+  ['Consent'],
+  ['Lock'],
+  ['Account', 'Card', 'Enrolment', 'Face', 'Scanner'],
+];
+const featureImports = (folder, allowed) =>
+  forbid(`app/src/features/${folder}/**`, [
+    APP_ONLY,
+    ABOVE_FEATURES,
+    {
+      regex: `^(@/features/|(\\.\\./)+)(?!(${allowed.join('|')})/)[A-Z]\\w*/`,
+      caseSensitive: true,
+      message: 'Features import one way: see FEATURE_ORDER in eslint.config.js.',
+    },
+  ]);
 
 // Each of these looks right in a browser and wrong on a phone, or does not mirror in Arabic.
 const ONE_SIDED_CLASS =
@@ -81,7 +102,11 @@ export default defineConfig(
   forbid('{relay,site}/**', [partsOtherThan('protocol')]),
   forbid('app/src/**', [APP_ONLY]),
   forbid('app/src/screens/**', [APP_ONLY, importsOf(['services'])]),
-  forbid('app/src/features/**', [APP_ONLY, importsOf(['screens', 'components'])]),
+  forbid('app/src/features/**', [APP_ONLY, ABOVE_FEATURES]),
+  featureImports('[A-Z]*', []),
+  FEATURE_ORDER.flatMap((row, rank) =>
+    row.map((folder) => featureImports(folder, FEATURE_ORDER.slice(0, rank).flat())),
+  ),
   forbid('app/src/services/**', [APP_ONLY, ABOVE_SERVICES]),
   // Only a browser twin may reach the simulated chip and the specimens.
   forbid('app/src/services/**/*.web.js', [importsOf(['relay', 'site', 'bin']), ABOVE_SERVICES]),

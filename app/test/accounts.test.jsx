@@ -33,7 +33,7 @@ test('an Android key is made for a fresh challenge; an iPhone is told that it ca
 test('no failure to open a vault lets a new phone’s key be made over it', async () => {
   const email = await launchAtHome();
   screen.unmount();
-  const { moveHereWithCode } = require('@/features/Session/newPhone');
+  const { moveHereWithCode } = require('@/features/Account/newPhone');
   const { dispatch } = require('@/store/store').createStore();
   const stored = () => [phone.keys, phone.secureItems, phone.storage].map((each) => new Map(each));
   const before = stored();

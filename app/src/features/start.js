@@ -6,7 +6,7 @@ import { receiveLink } from './Consent/receiveLink';
 import { purgeResults } from './Consent/results';
 import { watchAbsence } from './Lock/lock';
 import { lockChanged } from './Lock/lockSlice';
-import { restoreSession } from './Session/session';
+import { restoreSession } from './Account/session';
 import { loadSettings } from './Settings/settingsSlice';
 import { toastError } from './toast';
 

@@ -13,7 +13,7 @@ import { historySlice } from '@/features/History/historySlice';
 import { resumeWork } from '@/features/Lock/lock';
 import { lockSlice } from '@/features/Lock/lockSlice';
 import { workSlice } from '@/features/Lock/workSlice';
-import { leaveSession } from '@/features/Session/session';
+import { leaveSession } from '@/features/Account/session';
 import { sessionSlice, walletClosed, walletOpened } from '@/features/Session/sessionSlice';
 import { settingsSlice } from '@/features/Settings/settingsSlice';
 import { forgetLink } from '@/services/links';

@@ -7,8 +7,8 @@ import Message from '@/components/Message';
 import Notice from '@/components/Notice';
 import TaskButton from '@/components/TaskButton';
 import Text from '@/components/Text';
-import { retryAttestation } from '@/features/Session/account';
-import { CAN_RETRY_ATTESTATION, unattestedCause } from '@/features/Session/assurance';
+import { retryAttestation } from '@/features/Account/changes';
+import { CAN_RETRY_ATTESTATION, unattestedCause } from '@/features/Account/assurance';
 import { useLocale } from '@/features/Settings/useLocale';
 import { useTask } from '@/features/useTask';
 

@@ -6,7 +6,7 @@ import Frame from '@/components/Frame';
 import Notice from '@/components/Notice';
 import TaskButton from '@/components/TaskButton';
 import Text from '@/components/Text';
-import { beginDeletion } from '@/features/Session/deletion';
+import { beginDeletion } from '@/features/Account/deletion';
 import { useLocale } from '@/features/Settings/useLocale';
 import { useTask } from '@/features/useTask';
 

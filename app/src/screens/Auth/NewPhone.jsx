@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import Notice from '@/components/Notice';
-import { moveHereWithPasskey, sendRecoveryCode } from '@/features/Session/newPhone';
+import { moveHereWithPasskey, sendRecoveryCode } from '@/features/Account/newPhone';
 import { useLocale } from '@/features/Settings/useLocale';
 import CredentialsForm from './CredentialsForm';
 import NewPhoneCode from './NewPhoneCode';

@@ -1,7 +1,7 @@
 import { CodedError, normalizeCode, normalizeEmail } from '@protocol';
 import { useState } from 'react';
 import CodeEntry from '@/components/CodeEntry';
-import { moveHereWithCode, sendRecoveryCode } from '@/features/Session/newPhone';
+import { moveHereWithCode, sendRecoveryCode } from '@/features/Account/newPhone';
 import { useLocale } from '@/features/Settings/useLocale';
 import { useTask } from '@/features/useTask';
 

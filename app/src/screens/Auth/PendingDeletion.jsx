@@ -3,7 +3,7 @@ import Button from '@/components/Button';
 import ErrorNotice from '@/components/ErrorNotice';
 import Frame from '@/components/Frame';
 import Message from '@/components/Message';
-import { finishDeletion } from '@/features/Session/deletion';
+import { finishDeletion } from '@/features/Account/deletion';
 import { useLocale } from '@/features/Settings/useLocale';
 import { useOnOpen } from '@/features/useOnOpen';
 import { useTask } from '@/features/useTask';

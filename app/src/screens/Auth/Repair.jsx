@@ -3,7 +3,7 @@ import ErrorNotice from '@/components/ErrorNotice';
 import Frame from '@/components/Frame';
 import Message from '@/components/Message';
 import Notice from '@/components/Notice';
-import { repairWallet } from '@/features/Session/repair';
+import { repairWallet } from '@/features/Account/repair';
 import { useLocale } from '@/features/Settings/useLocale';
 import { useTask } from '@/features/useTask';
 

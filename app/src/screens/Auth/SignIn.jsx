@@ -1,6 +1,6 @@
 import Card from '@/components/Card';
 import MenuRow from '@/components/MenuRow';
-import { signIn, signInWithPasskey } from '@/features/Session/signIn';
+import { signIn, signInWithPasskey } from '@/features/Account/signIn';
 import { useLocale } from '@/features/Settings/useLocale';
 import CredentialsForm from './CredentialsForm';
 

@@ -1,5 +1,5 @@
 import { PASSWORD_LENGTH } from '@protocol';
-import { signUp, signUpWithPasskey } from '@/features/Session/signUp';
+import { signUp, signUpWithPasskey } from '@/features/Account/signUp';
 import { useLocale } from '@/features/Settings/useLocale';
 import CredentialsForm from './CredentialsForm';
 

@@ -4,7 +4,7 @@ import ErrorNotice from '@/components/ErrorNotice';
 import Frame from '@/components/Frame';
 import LinkButton from '@/components/LinkButton';
 import Message from '@/components/Message';
-import { signOutLocked, unlock } from '@/features/Session/session';
+import { signOutLocked, unlock } from '@/features/Account/session';
 import { useLocale } from '@/features/Settings/useLocale';
 import { useOnOpen } from '@/features/useOnOpen';
 import { useTask } from '@/features/useTask';

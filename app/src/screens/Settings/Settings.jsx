@@ -7,7 +7,7 @@ import Frame from '@/components/Frame';
 import LanguageChoice from '@/components/LanguageChoice';
 import MenuRow from '@/components/MenuRow';
 import Text from '@/components/Text';
-import { signOut } from '@/features/Session/session';
+import { signOut } from '@/features/Account/session';
 import { useLocale } from '@/features/Settings/useLocale';
 import { useTask } from '@/features/useTask';
 import LockSwitch from '../Lock/LockSwitch';

@@ -1,5 +1,6 @@
 import { sha256 } from '@noble/hashes/sha2.js';
 import { hex, utf8 } from '@scure/base';
+import pLimit from 'p-limit';
 import { storage } from '../storage';
 
 // The plain list of this phone's profiles. A profile is found by a name: an address, a passkey or
@@ -10,21 +11,11 @@ const nameHash = (id, name) => hex.encode(sha256(utf8.decode(`${id}:${name}`)));
 export const accountName = (accountId) => `account ${accountId}`;
 export const passkeyName = (credentialId) => `passkey ${credentialId}`;
 
-let queue = Promise.resolve();
-
 /** Runs changes one after another, so that none overwrites what another just wrote. */
-export function inTurn(change) {
-  const done = queue.then(change);
-  queue = done.catch(() => {});
-  return done;
-}
+export const inTurn = pLimit(1);
 
-async function readIndex() {
-  const { emails = {}, ...index } = JSON.parse(await storage.get(INDEX)) ?? {};
-  // Release 0.1.0 kept one name a profile, in `emails`.
-  const names = Object.fromEntries(Object.entries(emails).map(([id, hash]) => [id, [hash]]));
-  return { names, signedInId: null, deletingId: null, ...index };
-}
+const EMPTY = { names: {}, signedInId: null, deletingId: null };
+const readIndex = async () => ({ ...EMPTY, ...JSON.parse(await storage.get(INDEX)) });
 
 const changeIndex = (change) =>
   inTurn(async () => {

@@ -5,7 +5,7 @@ import { callRelay } from '@/services/relay/relayApi';
 import { profilesNamed, signingKeysOf } from '@/services/vault/profiles';
 import { enter } from './enter';
 import { profileOpener } from './profileOpener';
-import { promptOf } from './prompt';
+import { promptOf } from '../Session/prompt';
 import { byPasskey, byPassword } from './proofs';
 import { fetchChallenge } from './registerKey';
 

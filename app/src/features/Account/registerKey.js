@@ -3,7 +3,7 @@ import { accountsApi } from '@/services/relay/accounts';
 import { callRelay } from '@/services/relay/relayApi';
 import { createProfile, removeProfile } from '@/services/vault/profiles';
 import { addNextKey, createSigningKey, releaseNextKey } from '@/services/vault/signingKeys';
-import { promptOf } from './prompt';
+import { promptOf } from '../Session/prompt';
 
 // A phone's HTTP client may resend a call by itself. These are what the relay says to the second
 // copy of a call that worked, so they do not prove that it lacks the key.

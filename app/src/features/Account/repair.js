@@ -4,10 +4,10 @@ import { unlockProfile } from '@/services/vault/profiles';
 import { openVault } from '@/services/vault/vault';
 import { syncContacts } from '../Contacts/contacts';
 import { removeStrayPhotos } from '../Documents/photos';
-import { settleAccount } from './account';
-import { promptOf } from './prompt';
+import { settleAccount } from '../Session/account';
+import { promptOf } from '../Session/prompt';
 import { leaveSession, openWallet, restoreSession } from './session';
-import { walletClosed } from './sessionSlice';
+import { walletClosed } from '../Session/sessionSlice';
 
 const askToSignIn = () => leaveSession({ rejected: true });
 

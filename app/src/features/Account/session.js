@@ -4,9 +4,9 @@ import { callRelay } from '@/services/relay/relayApi';
 import { currentSession, endSession, lockSession, resumeSession } from '@/services/session';
 import { deletingProfileId, signedInProfileId } from '@/services/vault/profileIndex';
 import { unlockProfile } from '@/services/vault/profiles';
-import { settleAccount } from './account';
-import { promptOf } from './prompt';
-import { walletClosed, walletOpened } from './sessionSlice';
+import { settleAccount } from '../Session/account';
+import { promptOf } from '../Session/prompt';
+import { walletClosed, walletOpened } from '../Session/sessionSlice';
 
 export const restoreSession = () => async (dispatch) => {
   const status = (await signedInProfileId()) ? 'locked' : 'signedOut';

@@ -3,8 +3,8 @@ import { callRelay } from '@/services/relay/relayApi';
 import { currentSession, markForDeletion, unmarkDeletion } from '@/services/session';
 import { deletingProfileId } from '@/services/vault/profileIndex';
 import { findProfile, removeProfile, unlockProfile } from '@/services/vault/profiles';
-import { promptOf } from './prompt';
-import { deletionEnded, walletClosed } from './sessionSlice';
+import { promptOf } from '../Session/prompt';
+import { deletionEnded, walletClosed } from '../Session/sessionSlice';
 
 /** Confirms with the holder, saves the marker and closes the wallet. `finishDeletion` follows. */
 export const beginDeletion = (signal) => async (dispatch, getState) => {

@@ -10,8 +10,8 @@ import { addNextKey, releaseNextKey } from '@/services/vault/signingKeys';
 import { openVault } from '@/services/vault/vault';
 import { syncContacts } from '../Contacts/contacts';
 import { lockChanged } from '../Lock/lockSlice';
-import { tryRefreshAccount } from './account';
-import { promptOf } from './prompt';
+import { tryRefreshAccount } from '../Session/account';
+import { promptOf } from '../Session/prompt';
 import { openWallet } from './session';
 
 /**

@@ -1,5 +1,5 @@
 import { unlockProfile } from '@/services/vault/profiles';
-import { promptOf } from './prompt';
+import { promptOf } from '../Session/prompt';
 
 /**
  * Opens profiles one by one, and notes in `lost` those whose keys are gone for good. Any other
