@@ -1,4 +1,4 @@
-import { CodedError, normalizeEmail } from '../../protocol/index.js';
+import { parseEmail } from '../../protocol/index.js';
 import { languageOf } from '../locales/index.js';
 import { boolean, noBody, object, orNull, text } from '../http/schema.js';
 import { checkDomainProof, proofRecord } from './domainProof.js';
@@ -38,8 +38,7 @@ const REPLACE_KEY = { summary: 'Replace the API key', body: noBody, response: { 
 const PROVE = { summary: "Check the site's DNS record", body: noBody, response: { 200: SITE } };
 
 function mailboxOf(typed) {
-  const address = normalizeEmail(typed);
-  if (!address) throw new CodedError('invalid_email', 'This is not an e-mail address.');
+  const address = parseEmail(typed);
   // There is no account yet, so the address stands in as the code's owner.
   return { purpose: 'developer', owner: address, kind: 'email', address };
 }
