@@ -1,4 +1,5 @@
-const { LANGUAGES } = require('../protocol/languages');
+const { readdirSync } = require('node:fs');
+const { join } = require('node:path');
 const { version } = require('./package.json');
 const { readBuildSettings } = require('./plugins/buildSettings');
 const { COLORS } = require('./src/constants/theme');
@@ -6,7 +7,13 @@ const { COLORS } = require('./src/constants/theme');
 const { ink } = COLORS.light;
 const MARK = './assets/mark.png';
 
+const LANGUAGES = readdirSync(join(__dirname, 'src/locales'))
+  .filter((file) => file.endsWith('.json'))
+  .map((file) => file.replace('.json', ''));
 const permissionTexts = (language) => require(`./src/locales/${language}.json`).iosPermissions;
+
+// A store takes an upload only with a higher number than the last. 1.2.3 is 1002003.
+const BUILD_NUMBER = version.split('.').reduce((number, part) => number * 1000 + parseInt(part), 0);
 
 // A travel document, a European licence, and three that ID cards answer to at discovery.
 const CHIP_APPLICATIONS = [
@@ -29,6 +36,7 @@ const BLOCKED_PERMISSIONS = [
 
 const android = ({ androidPackage, domain, path }) => ({
   package: androidPackage,
+  versionCode: BUILD_NUMBER,
   allowBackup: false,
   blockedPermissions: BLOCKED_PERMISSIONS,
   adaptiveIcon: { foregroundImage: MARK, monochromeImage: MARK, backgroundColor: ink },
@@ -46,6 +54,7 @@ const android = ({ androidPackage, domain, path }) => ({
 
 const ios = ({ build, bundleIdentifier, appleTeamId, domain }) => ({
   bundleIdentifier,
+  buildNumber: String(BUILD_NUMBER),
   appleTeamId,
   entitlements: { 'com.apple.developer.nfc.readersession.formats': ['TAG', 'PACE'] },
   ...(domain && { associatedDomains: [`applinks:${domain}`, `webcredentials:${domain}`] }),
@@ -66,11 +75,18 @@ const phone = (settings) => ({
   android: android(settings),
   ios: ios(settings),
   locales: Object.fromEntries(
-    Object.keys(LANGUAGES).map((language) => [language, { ios: permissionTexts(language) }]),
+    LANGUAGES.map((language) => [language, { ios: permissionTexts(language) }]),
   ),
   plugins: [
-    // A key that takes biometrics or the PIN for each use needs Android 11.
-    ['expo-build-properties', { android: { minSdkVersion: 30 } }],
+    [
+      'expo-build-properties',
+      {
+        // A key that takes biometrics or the PIN for each use needs Android 11.
+        android: { minSdkVersion: 30 },
+        // Built with Xcode 27, an app without the scene life cycle stops at launch.
+        ios: { enableSceneSupport: true },
+      },
+    ],
     ['expo-camera', { microphonePermission: false, recordAudioAndroid: false }],
     'expo-secure-store',
     ['expo-splash-screen', { image: MARK, imageWidth: 200, backgroundColor: ink }],

@@ -7,7 +7,14 @@ import { APP, OUTPUT, RELEASE, requireInApp, runExpo } from './expo.js';
 
 // A copy, so that a developer's own android/ and ios/ are left alone.
 const PROJECT = join(OUTPUT, 'project');
-const INPUTS = ['app.config.js', 'package.json', 'assets', 'plugins', 'src/constants'];
+const INPUTS = [
+  'app.config.js',
+  'package.json',
+  'assets',
+  'plugins',
+  'src/constants',
+  'src/locales',
+];
 const DOMAIN = new URL(RELEASE.IDV_PUBLIC_URL).hostname;
 
 const { AndroidConfig } = requireInApp('expo/config-plugins');
@@ -109,6 +116,39 @@ test('ios: three permissions with texts in each language, https only, and the ch
     Object.keys(info).filter((key) => /RTL/.test(key)),
     [],
   );
+});
+
+test('android: a recreated activity drops its launch link before expo-linking reads it', () => {
+  const activity = read('android/app/src/main/java/org/example/wallet/MainActivity.kt');
+  assert.match(
+    activity,
+    /LAUNCHED_FROM_HISTORY.*\n.*savedInstanceState != null.* intent\.data = null\n[^}]*super\.onCreate/,
+  );
+});
+
+test('both build numbers rise with the version', () => {
+  const [major, minor, patch] = requireInApp('./package.json').version.split('.').map(Number);
+  const number = String(major * 1_000_000 + minor * 1000 + patch);
+  assert.equal(/versionCode (\d+)/.exec(read('android/app/build.gradle'))[1], number);
+  assert.equal(plist.parse(read('ios/IDWallet/Info.plist')).CFBundleVersion, number);
+});
+
+test('ios: the app starts in a scene, as Xcode 27 demands', () => {
+  const { UISceneConfigurations: scenes } = plist.parse(
+    read('ios/IDWallet/Info.plist'),
+  ).UIApplicationSceneManifest;
+  const [{ UISceneDelegateClassName }] = scenes.UIWindowSceneSessionRoleApplication;
+  assert.equal(UISceneDelegateClassName, 'EXExpoAppSceneDelegate');
+  const delegate = read('ios/IDWallet/AppDelegate.swift');
+  assert.match(delegate, /ExpoReactNativeFactoryProvider/);
+  assert.doesNotMatch(delegate, /startReactNative/);
+});
+
+test('ios: the linked ONNX Runtime lets go of JavaScript before a restart destroys it', () => {
+  const { root } = linked.ios.libraries['onnxruntime-react-native'];
+  const source = readFileSync(join(root, 'ios/OnnxruntimeModule.mm'), 'utf8');
+  assert.match(source, /- \(void\)invalidate \{\s+env\.reset\(\);/);
+  assert.doesNotMatch(source, /\(void\)dealloc/);
 });
 
 test('ios: the entitlements are NFC and the relay’s domain', () => {
