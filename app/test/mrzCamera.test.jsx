@@ -1,6 +1,6 @@
 import { NavigationContainer } from '@react-navigation/native';
 import { act, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
-import { Linking } from 'react-native';
+import { Linking, Platform } from 'react-native';
 import { Provider } from 'react-redux';
 import MrzCamera from '@/screens/Document/MrzCamera';
 import { createStore } from '@/store/store';
@@ -8,8 +8,9 @@ import { createStore } from '@/store/store';
 const mockCamera = { granted: true, takePictureAsync: jest.fn() };
 jest.mock('expo-camera', () => {
   const { useEffect, useImperativeHandle } = require('react');
+  const look = async () => mockCamera;
   return {
-    useCameraPermissions: () => [mockCamera, null, jest.fn()],
+    useCameraPermissions: () => [mockCamera, look, look],
     CameraView({ ref, ...props }) {
       useImperativeHandle(ref, () => mockCamera, []);
       useEffect(() => void (mockCamera.props = props));
@@ -22,7 +23,11 @@ jest.mock('expo-camera', () => {
 const mockScan = jest.fn();
 jest.mock('../../vision/mrz/scan.js', () => ({ createMrzScan: () => mockScan }));
 
-const Pixels = { read: jest.fn(async (_, width, height) => new Uint8Array(width * height * 4)) };
+const IPHONE_PRO = { nearestFocusMm: 200, fieldOfView: 71, maxZoom: 120 };
+const Pixels = {
+  read: jest.fn(async (_, width, height) => new Uint8Array(width * height * 4)),
+  backLens: jest.fn(() => IPHONE_PRO),
+};
 globalThis.expo.modules.Pixels = Pixels;
 
 const show = (props) =>
@@ -62,11 +67,26 @@ test('pictures are taken silently into memory, shrunk and released, until a key 
   expect(picture.release).toHaveBeenCalledTimes(Pixels.read.mock.calls.length);
 });
 
-test('with the camera denied, the reason comes with the settings and with typing', () => {
+test.each([
+  // At 20 cm this lens sees 160 mm from side to side, and a card's guide spans 93 mm.
+  [IPHONE_PRO, 160.5 / 93],
+  [{ ...IPHONE_PRO, nearestFocusMm: 100 }, 1],
+  [{ ...IPHONE_PRO, nearestFocusMm: -1 }, 1],
+])('an iPhone with %j zooms until a card in the guide is in focus', async (lens, factor) => {
+  mockCamera.granted = true;
+  Pixels.backLens.mockReturnValueOnce(lens);
+  show({ onRead: jest.fn() });
+  await act(async () => mockCamera.props.onCameraReady());
+  expect(lens.maxZoom ** (mockCamera.props.zoom ?? 0)).toBeCloseTo(
+    Platform.OS === 'ios' ? factor : 1,
+  );
+});
+
+test('with the camera denied, the reason comes with the settings and with typing', async () => {
   mockCamera.granted = false;
   const onClose = jest.fn();
   show({ onClose });
-  screen.getByText(/no picture is kept. You can type/);
+  await screen.findByText(/no picture is kept. You can type/);
   fireEvent.press(screen.getByRole('button', { name: 'Open settings' }));
   expect(Linking.openSettings).toHaveBeenCalled();
   fireEvent.press(screen.getByRole('button', { name: 'Type the details instead' }));

@@ -6,7 +6,12 @@ import { drawPortrait } from '@demo/specimens/portrait';
 import { issueSpecimen } from '@demo/specimens/specimen';
 import { waitFor } from '@testing-library/react-native';
 import { Platform } from 'react-native';
+import { enrolDocument } from '@/features/Enrolment/enrolDocument';
 import { nfcState, withChip } from '@/services/nfc';
+import { beginSession } from '@/services/session';
+import { createProfile } from '@/services/vault/profiles';
+import { createSigningKey } from '@/services/vault/signingKeys';
+import { createStore } from '@/store/store';
 
 const isIos = Platform.OS === 'ios';
 const TEXTS = { hold: 'Hold still.', failed: 'Not read.' };
@@ -111,4 +116,26 @@ if (isIos)
       [['IsoDep'], { alertMessage: TEXTS.hold, pacePolling: true }],
       [['IsoDep'], { pacePolling: false }],
     ]);
+  });
+
+if (isIos)
+  test.each([
+    [200, 'cancelled'],
+    [201, 'read_interrupted'],
+  ])('a sheet that closes with %i in the middle of a read gives %s', async (native, code) => {
+    nfc.drops = (exchange) => exchange === 6 && !nfc.closeSheet(native);
+    expect(await codeOf(read())).toBe(code);
+  });
+
+if (isIos)
+  test('the sheet shows a percentage that rises to 100', async () => {
+    const { signingKey } = await createSigningKey();
+    const profile = await createProfile({ name: 'anna@example.org', signingKey }, {});
+    await beginSession(profile, { token: 't', account: { deviceKeyId: signingKey.id } });
+    const options = { signal: new AbortController().signal, onProgress() {} };
+    await createStore().dispatch(enrolDocument(contents.key, options));
+    const shown = nfc.callsOf('setAlertMessage').map(([text]) => Number(/(\d+)%$/.exec(text)[1]));
+    expect([shown[0], shown.at(-1)]).toEqual([0, 100]);
+    expect(shown).toEqual([...shown].sort((a, b) => a - b));
+    expect(new Set(shown).size).toBeGreaterThan(6);
   });

@@ -35,8 +35,10 @@ export const nfc = {
 };
 
 function close(reason = isIos ? iosError(200) : 'cancelled') {
-  nfc.waiting?.(reason);
+  const { waiting, isOpen } = nfc;
   Object.assign(nfc, { isOpen: false, waiting: null });
+  waiting?.(reason);
+  if (isIos && isOpen) DeviceEventEmitter.emit('NfcManagerSessionClosed', { error: reason });
 }
 
 function connect(reply) {
@@ -79,6 +81,7 @@ const IOS = {
   invalidateSessionWithError: (reply) =>
     nfc.isOpen ? reply(null, close()) : reply('No active session'),
   restartTechnologyRequest(reply) {
+    if (!nfc.isOpen) return reply('Not even registered');
     nfc.onReconnect();
     connect(reply);
   },

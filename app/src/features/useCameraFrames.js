@@ -1,5 +1,5 @@
 import { useEffect, useEffectEvent, useState } from 'react';
-import { takeFrame } from '@/services/frames';
+import { takeFrame, zoomToFocusOn } from '@/services/frames';
 import { CodedError } from '@protocol';
 import { storableError } from './storableError';
 
@@ -24,12 +24,14 @@ async function nextFrame(view, longSide, signal) {
 /**
  * Hands frames to `onFrame`, one at a time, from the `<Camera>` that `camera` is spread on. A
  * failure of either stops the frames and sets `error`, until `retry`. `onFrame` also gets a signal
- * that says when its result is no longer wanted.
+ * that says when its result is no longer wanted. `subjectMm` is the width of something that
+ * is held close to the back camera.
  */
-export function useCameraFrames({ longSide, active = true, onFrame }) {
+export function useCameraFrames({ longSide, subjectMm, active = true, onFrame }) {
   const [view, setView] = useState(null);
   // Android never answers a request for a picture that is made before its camera is ready.
   const [ready, setReady] = useState(false);
+  const [zoom, setZoom] = useState(0);
   const [error, setError] = useState(null);
   const [ref] = useState(() => (mounted) => {
     setView(mounted);
@@ -53,8 +55,13 @@ export function useCameraFrames({ longSide, active = true, onFrame }) {
     return () => stop.abort();
   }, [view, running, longSide]);
 
+  function onCameraReady() {
+    if (subjectMm) setZoom(zoomToFocusOn(subjectMm));
+    setReady(true);
+  }
+
   return {
-    camera: { ...QUIET_STILLS, ref, onCameraReady: () => setReady(true) },
+    camera: { ...QUIET_STILLS, ref, ...(zoom > 0 && { zoom }), onCameraReady },
     error,
     retry: () => setError(null),
   };

@@ -11,3 +11,6 @@ export async function takeFrame(view, longSide) {
   context.drawImage(picture, 0, 0, width, height);
   return { width, height, data: context.getImageData(0, 0, width, height).data };
 }
+
+/** A browser does not tell how near its camera can focus. */
+export const zoomToFocusOn = () => 0;

@@ -9,6 +9,8 @@ const WAIT_MS = 60_000;
 /** Android's default is shorter than a chip's slowest sums, and then reports a lost tag. */
 const EXCHANGE_MS = 10_000;
 const MAX_RECONNECTIONS = 3;
+/** An iPhone can fail the exchange just before it tells why its sheet closed. */
+const SHEET_REPORT_MS = 500;
 const isIos = Platform.OS === 'ios';
 
 const READER_MODE = {
@@ -104,6 +106,15 @@ async function prepareConnection() {
   }
 }
 
+/** Once a chip is held, Cancel on the iPhone's sheet arrives only as this event, with no error. */
+function watchSheet() {
+  const closed = new Promise((resolve) =>
+    NfcManager.setEventListener(NfcEvents.SessionClosed, (error) => resolve(!error)),
+  );
+  const silence = () => new Promise((resolve) => setTimeout(resolve, SHEET_REPORT_MS, false));
+  return () => Promise.race([closed, silence()]);
+}
+
 const ignore = () => {};
 // Android leaves reader mode a second after the close. The result need not wait; the next scan must.
 let closing = Promise.resolve();
@@ -118,8 +129,10 @@ export async function withChip(work, { signal, pacePolling = false, texts }) {
   if (state !== 'ready') throw new CodedError(state);
   if (signal.aborted) throw new CodedError('cancelled');
   let close = () => NfcManager.cancelTechnologyRequest();
+  let wasCancelled;
   try {
     await waitForChip(isIos ? { alertMessage: texts.hold, pacePolling } : READER_MODE, signal);
+    if (isIos) wasCancelled = watchSheet();
     return await work({
       transceive: transceiver(signal),
       maxLength: await prepareConnection(),
@@ -128,7 +141,8 @@ export async function withChip(work, { signal, pacePolling = false, texts }) {
   } catch (error) {
     // A plain close would show a tick.
     if (isIos) close = () => NfcManager.invalidateSessionWithErrorIOS(texts.failed);
-    throw error;
+    const isCancel = error.code === 'read_interrupted' && (await wasCancelled?.());
+    throw isCancel ? new CodedError('cancelled') : error;
   } finally {
     closing = close().catch(ignore);
   }

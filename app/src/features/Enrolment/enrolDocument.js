@@ -1,4 +1,4 @@
-import { checkDocument, readChip } from '@chip';
+import { checkDocument, READ_STEPS, readChip } from '@chip';
 import { CodedError } from '@protocol';
 import { randomBytes } from '@/services/crypto';
 import { withChip } from '@/services/nfc';
@@ -10,9 +10,11 @@ import { selectLocale } from '../Settings/useLocale';
 function readHeldChip(key, { signal, onProgress, pacePolling, shortReads, t }) {
   const texts = { hold: t('enrolment.holdText'), failed: t('enrolment.notRead') };
   function read({ transceive, maxLength, say }) {
-    function report(progress) {
-      onProgress(progress);
-      if (progress.fraction === 0) say(t(`enrolment.steps.${progress.step}`));
+    // The iPhone's sheet blurs the bars behind it, so it tells the progress itself.
+    function report({ step, fraction }) {
+      onProgress({ step, fraction });
+      const percent = Math.floor((100 * (READ_STEPS.indexOf(step) + fraction)) / READ_STEPS.length);
+      say(`${t(`enrolment.steps.${step}`)}\n${percent}%`);
     }
     const options = { onProgress: report, randomBytes, ...(!shortReads && { maxLength }) };
     return readChip(transceive, key, options);

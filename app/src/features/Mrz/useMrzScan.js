@@ -4,6 +4,8 @@ import { createMrzScan, typedFields } from '@vision/mrz';
 import { useCameraFrames } from '../useCameraFrames';
 
 const LONG_SIDE = 1600;
+// An ID card, the narrowest document, with the margin around the guide.
+const PICTURE_WIDTH_MM = 93;
 const FRAMES_BEFORE_HELP = 6;
 
 /** Watches the camera until it has read a chip key, then calls `onRead` once with it, as typed. */
@@ -14,6 +16,7 @@ export function useMrzScan(onRead) {
   const done = useRef(false);
   const watching = useCameraFrames({
     longSide: LONG_SIDE,
+    subjectMm: PICTURE_WIDTH_MM,
     active: !seen.key,
     async onFrame(image, signal) {
       const result = await scan(image);
