@@ -3,6 +3,7 @@ import cards from './cards/index.js';
 import codes from './codes/index.js';
 import contacts from './contacts/index.js';
 import link from './link/index.js';
+import policies from './policies/index.js';
 import requests from './requests/index.js';
 import sites from './sites/index.js';
 
@@ -14,4 +15,4 @@ import sites from './sites/index.js';
  * - `routes` are Fastify plugins, given `{stores, keyring, clock, monitor, publicUrl, guards,
  *   settings}`.
  */
-export const AREAS = [accounts, codes, contacts, cards, sites, requests, link];
+export const AREAS = [accounts, codes, contacts, cards, sites, requests, link, policies];

@@ -68,6 +68,11 @@ const SETTINGS = {
     z.string().transform(normalizeEmail).refine(Boolean, 'must be a bare e-mail address'),
     "the sender of mail (no-reply@ the public URL's host)",
   ],
+  supportEmail: [
+    'IDV_SUPPORT_EMAIL',
+    z.string().transform(normalizeEmail).refine(Boolean, 'must be a bare e-mail address'),
+    'the contact that /privacy and /delete-account show',
+  ],
   smsUrl: ['IDV_SMS_URL', webAddress, 'your SMS gateway, which gets a JSON POST of {to, text}'],
   smsCountries: [
     'IDV_SMS_COUNTRIES',
