@@ -4,6 +4,10 @@ import { hasUnsafeCharacters } from './text.js';
 export const DOCUMENT_TYPES = Object.freeze(['passport', 'national_id', 'driving_licence']);
 export const MODES = Object.freeze(['login_only', 'disclose']);
 export const AGE_OVER = Object.freeze({ min: 13, max: 99, perRequest: 2 });
+/** Directive 2006/126/EC, Article 4. */
+export const LICENCE_CATEGORIES = Object.freeze(
+  'AM A1 A2 A B1 B BE C1 C1E C CE D1 D1E D DE'.split(' '),
+);
 export const NAME_MAX_LENGTH = 200;
 
 const matches = (pattern) => (value) => typeof value === 'string' && pattern.test(value);
@@ -23,21 +27,30 @@ export const isDate = (value) =>
 
 const field = (source, accepts) => Object.freeze({ source, accepts });
 
+const isCategoryList = matches(/^[A-Za-z0-9]{1,5}(?:,[A-Za-z0-9]{1,5}){0,39}$/);
+
+// What a document states itself, in the order in which the wallet shows it.
+const STATED = {
+  surname: isName,
+  givenNames: isName,
+  nativeName: isName,
+  birthDate: isDate,
+  sex: oneOf(['M', 'F', 'X']),
+  nationality: isCountry,
+  documentNumber: matches(/^[A-Za-z0-9](?:[A-Za-z0-9 ./-]{0,28}[A-Za-z0-9])?$/),
+  issuingCountry: isCountry,
+  expiryDate: isDate,
+};
+
+/** The fields that a stored document holds under their own names. The rest are worked out. */
+export const STATED_FIELDS = Object.freeze(Object.keys(STATED));
+
 const CATALOGUE = new Map(
   Object.entries({
     name: field('document', isName),
-    givenNames: field('document', isName),
-    surname: field('document', isName),
-    birthDate: field('document', isDate),
-    sex: field('document', oneOf(['M', 'F', 'X'])),
-    nationality: field('document', isCountry),
+    ...Object.fromEntries(STATED_FIELDS.map((name) => [name, field('document', STATED[name])])),
     documentType: field('document', oneOf(DOCUMENT_TYPES)),
-    documentNumber: field(
-      'document',
-      matches(/^[A-Za-z0-9](?:[A-Za-z0-9 ./-]{0,28}[A-Za-z0-9])?$/),
-    ),
-    issuingCountry: field('document', isCountry),
-    expiryDate: field('document', isDate),
+    licenceCategories: field('document', isCategoryList),
     email: field(
       'contact',
       (value) => typeof value === 'string' && normalizeEmail(value) === value,
@@ -47,8 +60,9 @@ const CATALOGUE = new Map(
   }),
 );
 const AGE_OVER_FIELD = field('document', (value) => typeof value === 'boolean');
+const CATEGORY_SINCE_FIELD = field('document', isDate);
 
-/** The catalogue's names, apart from the `ageOverNN` family. */
+/** The catalogue's names, apart from the `ageOverNN` and `categoryBSince` families. */
 export const FIELD_NAMES = Object.freeze([...CATALOGUE.keys()]);
 
 /** 25 for `ageOver25`; null for any name that is not an age-over field. */
@@ -57,7 +71,19 @@ export function ageOverYears(name) {
   return years >= AGE_OVER.min && years <= AGE_OVER.max ? years : null;
 }
 
-const lookUp = (name) => CATALOGUE.get(name) ?? (ageOverYears(name) ? AGE_OVER_FIELD : null);
+/** `categoryAMSince` to `categoryDESince`: the day from which a licence's category has been held. */
+export const CATEGORY_SINCE_NAMES = Object.freeze(
+  LICENCE_CATEGORIES.map((category) => `category${category}Since`),
+);
+
+/** `B` for `categoryBSince`; null for any name outside that family. */
+export const sinceCategory = (name) =>
+  LICENCE_CATEGORIES[CATEGORY_SINCE_NAMES.indexOf(name)] ?? null;
+
+function lookUp(name) {
+  if (ageOverYears(name)) return AGE_OVER_FIELD;
+  return sinceCategory(name) ? CATEGORY_SINCE_FIELD : CATALOGUE.get(name);
+}
 
 /** Where a value comes from: `document`, `contact` or `device`; null for an unknown name. */
 export const fieldSource = (name) => lookUp(name)?.source ?? null;

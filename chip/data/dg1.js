@@ -1,4 +1,4 @@
-import { isFieldValue } from '../../protocol/fields.js';
+import { isFieldValue, STATED_FIELDS } from '../../protocol/fields.js';
 import { ensure, parser } from '../errors.js';
 import { decodeTlv, findTag } from '../tlv.js';
 import { LICENCE_TAG, readLicenceHolder } from './licence.js';
@@ -53,14 +53,8 @@ export function documentFields(parsed, options) {
   const checked = (name) => (isFieldValue(name, fields[name]) ? fields[name] : null);
   return {
     type: fields.type,
-    issuingCountry: checked('issuingCountry'),
-    documentNumber: checked('documentNumber'),
-    givenNames: checked('givenNames'),
-    surname: checked('surname'),
+    ...Object.fromEntries(STATED_FIELDS.map((name) => [name, checked(name)])),
     // A date that is known in part is shown as such, and never disclosed.
     birthDate: fields.birthDate?.includes('X') ? fields.birthDate : checked('birthDate'),
-    sex: checked('sex'),
-    nationality: checked('nationality'),
-    expiryDate: checked('expiryDate'),
   };
 }

@@ -1,19 +1,8 @@
-import { isFieldValue } from '@protocol';
+import { isFieldValue, STATED_FIELDS } from '@protocol';
 import Card from '@/components/Card';
 import FieldRow from '@/components/FieldRow';
 import { glossOf } from '@/features/Consent/wording';
 import { useLocale } from '@/features/Settings/useLocale';
-
-const SHOWN = [
-  'surname',
-  'givenNames',
-  'birthDate',
-  'sex',
-  'nationality',
-  'documentNumber',
-  'issuingCountry',
-  'expiryDate',
-];
 
 /** What the chip says, in the form that a site would get. */
 export default function DocumentFields({ document }) {
@@ -22,7 +11,7 @@ export default function DocumentFields({ document }) {
     isFieldValue(name, value) ? glossOf({ name, value }, locale) : locale.t('documents.inPart');
   return (
     <Card>
-      {SHOWN.filter((name) => document[name]).map((name) => (
+      {STATED_FIELDS.filter((name) => document[name]).map((name) => (
         <FieldRow
           key={name}
           verbatim
