@@ -1,0 +1,51 @@
+// The asking side of a request. The site routes and the sign-in page are two doors to it.
+import { newSealingKeys, unseal } from '../crypto/sealing.js';
+import { randomId, secretHash } from '../crypto/tokens.js';
+import { noSuchRequest } from './store.js';
+import { termsOf } from './terms.js';
+
+/** Stores a new request of `site`. Its result opens only with the `ticket`. */
+export async function createRequest({ stores, clock }, site, { ttlSeconds, ...asked }) {
+  const terms = termsOf(asked, site);
+  await stores.sites.checkMayUseDomain(site);
+  const id = randomId();
+  // The private half leaves in the ticket and is not kept, so the relay cannot open the result.
+  const { publicKey, privateKey } = newSealingKeys();
+  const ticket = `${id}.${privateKey}`;
+  const expiresAt = clock.now() + ttlSeconds * 1000;
+  await stores.requests.add({
+    id,
+    siteId: site.id,
+    terms,
+    ticketHash: secretHash(ticket),
+    sealingKey: publicKey,
+    expiresAt,
+  });
+  return { id, ticket, expiresAt };
+}
+
+/**
+ * The request of a `ticket`. While `isUnchanged(request)`, it first waits up to `waitMs` for a
+ * change, or until `reply` closes.
+ */
+export async function awaitRequest({ stores, clock }, ticket, { waitMs, isUnchanged, reply }) {
+  const [id] = ticket.split('.');
+  const watch = stores.requests.waiters.watch(id);
+  try {
+    const request = await stores.requests.get(id);
+    if (request.ticketHash !== secretHash(ticket)) throw noSuchRequest();
+    if (!(waitMs > 0 && isUnchanged(request))) return request;
+    // A timer can fire just early, so it aims a little past the expiry.
+    const untilExpired = request.expiresAt - clock.now() + 5;
+    // A caller that hangs up gives its place back.
+    reply.raw.once('close', watch.stop);
+    const hasChanged = await watch.changeWithin(Math.min(waitMs, untilExpired));
+    return hasChanged ? await stores.requests.get(id) : request;
+  } finally {
+    watch.stop();
+  }
+}
+
+/** The result of an answered request, as the signed token. */
+export const openResult = ({ sealingKey: publicKey, sealedResult }, ticket) =>
+  unseal({ publicKey, privateKey: ticket.split('.')[1] }, sealedResult);
