@@ -17,12 +17,12 @@ export async function openStorage(settings) {
   const { log = pino({ enabled: false }) } = settings;
   if (Boolean(dataDir) === inMemory) throw new TypeError('Give either dataDir or inMemory.');
   const migrations = Object.assign({}, ...AREAS.map((area) => area.migrations));
-  const { db, keyring, ping } = await openDatabase({ dataDir, databaseUrl, migrations });
+  const { db, keyring, listen, ping } = await openDatabase({ dataDir, databaseUrl, migrations });
   const monitor = createMonitor({ db, log, clock });
   const stores = Object.fromEntries(
     AREAS.filter((area) => area.createStore).map((area) => [
       area.name,
-      area.createStore({ db, keyring, clock, monitor, settings }),
+      area.createStore({ db, listen, keyring, clock, monitor, settings }),
     ]),
   );
   return { keyring, stores, monitor, ping, close: () => db.destroy() };

@@ -1,11 +1,13 @@
 import { holderRoutes } from './holderRoutes.js';
 import * as requests from './migrations/0004-requests.js';
+import * as notify from './migrations/0056-notify.js';
 import { siteRoutes } from './siteRoutes.js';
 import { createRequestStore } from './store.js';
 
 export default {
   name: 'requests',
-  migrations: { '0004-requests': requests },
+  migrations: { '0004-requests': requests, '0056-notify': notify },
+  transientTables: ['requests'],
   createStore: createRequestStore,
   routes: [holderRoutes, siteRoutes],
 };

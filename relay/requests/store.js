@@ -10,7 +10,7 @@ export const PURGED_AT_ONCE = 200;
 
 export const noSuchRequest = () => new CodedError('not_found', 'There is no such request.');
 
-export function createRequestStore({ db, clock }) {
+export function createRequestStore({ db, listen, clock }) {
   const insert = prepareChange(db, ($) =>
     db.insertInto('requests').values({
       id: $.id,
@@ -75,7 +75,7 @@ export function createRequestStore({ db, clock }) {
     const { rows } = await selectEnded({ from: from + RETENTION_MS, to: to + RETENTION_MS });
     return rows.map(({ id }) => id);
   }
-  const waiters = createWaiters({ endedBetween, clock });
+  const waiters = createWaiters({ endedBetween, listen, clock });
 
   /** The request with its `status` now. Throws `not_found`, also when it is due for purging. */
   async function get(id) {

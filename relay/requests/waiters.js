@@ -5,16 +5,20 @@ export const MAX_WAITING = 10_000;
 const LOOK_INTERVAL_MS = 100;
 // For a slow commit or another host's clock. Past it, a waiter hears when its wait is over.
 const LEEWAY_MS = 5000;
+// How long a listening connection can be dead before that is noticed.
+const UNNOTICED_MS = 10_000;
 
 /**
  * The sites that are waiting, in this process, for a request to change. A change made here wakes
- * them at once. For other processes' changes, it asks `endedBetween` while anyone waits.
+ * them at once. Other processes' changes come through `listen`, which only PostgreSQL has. While
+ * nothing listens and anyone waits, it asks `endedBetween` instead.
  */
-export function createWaiters({ endedBetween, clock }) {
+export function createWaiters({ endedBetween, listen, clock }) {
   const changes = new EventEmitter().setMaxListeners(0);
   let waiting = 0;
   let closed = false;
-  let nextLook;
+  let isListening = false;
+  let nextLook, stopListening;
 
   const wake = (id) => changes.emit(id, true);
 
@@ -22,10 +26,17 @@ export function createWaiters({ endedBetween, clock }) {
 
   async function look(since) {
     const now = clock.now();
+    const wasListening = isListening;
     // While the database is away, waiters wait on. Each reports the fault when its time is up.
     const ended = await endedBetween(since - LEEWAY_MS, now + LEEWAY_MS).catch(() => null);
     ended?.forEach(wake);
-    nextLook = waiting ? lookSoon(ended ? now : since) : undefined;
+    const hasCaughtUp = ended && wasListening && isListening;
+    nextLook = waiting && !hasCaughtUp && !closed ? lookSoon(ended ? now : since) : undefined;
+  }
+
+  function onListening(isNow) {
+    isListening = isNow;
+    if (!closed) nextLook ??= lookSoon(clock.now() - UNNOTICED_MS);
   }
 
   return {
@@ -36,6 +47,7 @@ export function createWaiters({ endedBetween, clock }) {
     close() {
       closed = true;
       clearTimeout(nextLook);
+      stopListening?.();
       for (const id of changes.eventNames()) changes.emit(id, false);
     },
 
@@ -51,7 +63,8 @@ export function createWaiters({ endedBetween, clock }) {
             throw new CodedError('unavailable', 'Too many sites are waiting.', { retryAfter: 1 });
           }
           timer = setTimeout(listener, ms, true);
-          nextLook ??= lookSoon(clock.now());
+          stopListening ??= listen?.('idv_request_ended', { onMessage: wake, onListening });
+          if (!isListening) nextLook ??= lookSoon(clock.now());
           waiting += 1;
           return changed.finally(() => (waiting -= 1));
         },

@@ -54,8 +54,10 @@ export async function openDatabase({ dataDir, databaseUrl, migrations }) {
     ? await (await import('./postgres.js')).openPostgres(databaseUrl, setUp)
     : await (await import('./sqlite.js')).openSqlite(dataDir, setUp);
 
+  const listen = databaseUrl && (await import('./postgres.js')).listenerAt(databaseUrl);
+
   // Calls at the same time share one query, since anyone may ask.
   let pinging;
   const ping = () => (pinging ??= sql`select 1`.execute(db).finally(() => (pinging = undefined)));
-  return { db, keyring, ping };
+  return { db, keyring, listen, ping };
 }

@@ -1,6 +1,7 @@
 import { Kysely, PostgresDialect, sql } from 'kysely';
 import pg from 'pg';
 import { CodedError } from '../../protocol/index.js';
+import { listen } from './listener.js';
 import { databaseUnavailable } from './unavailable.js';
 
 const CONNECTIONS = 10;
@@ -29,15 +30,24 @@ function guarded(client) {
   };
 }
 
-function connect(connectionString, options) {
-  const pool = new pg.Pool({
-    connectionString,
-    types,
-    fallback_application_name: 'idv',
-    connectionTimeoutMillis: CONNECT_TIMEOUT_MS,
-    keepAlive: true,
-    ...options,
-  });
+const optionsFor = (connectionString) => ({
+  connectionString,
+  types,
+  fallback_application_name: 'idv',
+  connectionTimeoutMillis: CONNECT_TIMEOUT_MS,
+  keepAlive: true,
+});
+
+/** Gives `listen(channel, {onMessage, onListening})` for the database at `url`. */
+export const listenerAt = (url) => (channel, handlers) =>
+  listen(
+    () => new pg.Client({ ...optionsFor(url), query_timeout: QUERY_TIMEOUT_MS }),
+    channel,
+    handlers,
+  );
+
+function connect(url, options) {
+  const pool = new pg.Pool({ ...optionsFor(url), ...options });
   // Unheard, a dropped connection would end the process. The next query reports it.
   const ignore = () => {};
   pool.on('error', ignore).on('connect', (client) => client.on('error', ignore));
