@@ -3,9 +3,8 @@ import { NavigationContainer } from '@react-navigation/native';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import * as fc from 'fast-check';
 import { Provider } from 'react-redux';
-import { consentSlice } from '@/features/Consent/consentSlice';
+import { linkArrived, requestOpened, sourceChosen } from '@/features/Consent/consentSlice';
 import { buildDisclosure } from '@/features/Consent/disclosure';
-import { linkArrived, sourceChosen } from '@/features/Consent/incomingSlice';
 import { startRelayClock } from '@/features/Consent/relayClock';
 import { recentLoaded } from '@/features/History/historySlice';
 import { walletOpened } from '@/features/Session/sessionSlice';
@@ -24,9 +23,7 @@ function showConsent({ request, holder: { documents, contacts, ...account }, cho
   store.dispatch(linkArrived({ id: request.id, via: 'scanner' }));
   for (const kind of ['document', 'email', 'phone'])
     store.dispatch(sourceChosen({ kind, id: choices[kind] }));
-  store.dispatch(
-    consentSlice.actions.loaded({ request, clock: startRelayClock(request.serverTime) }),
-  );
+  store.dispatch(requestOpened({ request, clock: startRelayClock(request.serverTime) }));
   render(
     <Provider store={store}>
       <NavigationContainer>

@@ -1,8 +1,7 @@
 import assert from 'node:assert/strict';
 import { decodePayload, encodePayload } from '@protocol';
 import * as fc from 'fast-check';
-import { isAgeOver } from '@/features/Consent/age';
-import { buildDisclosure } from '@/features/Consent/disclosure';
+import { buildDisclosure, isAgeOver } from '@/features/Consent/disclosure';
 import { DEVICE_KEY_ID, mixes } from './support/mixes';
 
 const TODAY = '2027-03-01';

@@ -82,6 +82,6 @@ test.each([
   ['Home Scanner', 'newer', 'Home Consent'],
 ])('%s, locked, with request %s waiting, resumes as %s', (before, id, after) => {
   const work = { routes: before.split(' ').map((name) => ({ name })), linkId: 'same' };
-  const routes = firstRoutes({ work, incoming: { link: id && { id } } });
+  const routes = firstRoutes({ work, consent: { link: id && { id } } });
   expect(routes.map(({ name }) => name).join(' ')).toBe(after);
 });

@@ -1,5 +1,5 @@
 import { View } from 'react-native';
-import { canRetry } from '@/features/Consent/delivery';
+import { canRetry } from '@/features/Consent/answer';
 import { fieldLabel } from '@/features/Consent/wording';
 import { mayBeWithSite } from '@/features/History/historySlice';
 import { useLocale } from '@/features/Settings/useLocale';

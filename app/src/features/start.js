@@ -2,8 +2,8 @@ import { onForeground } from '@/services/foreground';
 import { forgetLink, onLink } from '@/services/links';
 import { blockScreenCapture } from '@/services/screenCapture';
 import { lockSession } from '@/services/session';
-import { receiveLink } from './Consent/receiveLink';
-import { purgeResults } from './Consent/results';
+import { receiveLink } from './Consent/opening';
+import { purgeAnswers } from './Consent/keptAnswers';
 import { watchAbsence } from './Lock/lock';
 import { lockChanged } from './Lock/lockSlice';
 import { restoreSession } from './Account/session';
@@ -18,7 +18,7 @@ export const launch = () => async (dispatch) => {
   } catch {
     dispatch(lockChanged({ startFailed: true }));
   }
-  await purgeResults();
+  await purgeAnswers();
 };
 
 /** Everything that begins at launch. Returns the way to stop listening. */
@@ -35,7 +35,7 @@ export const start = () => (dispatch) => {
     blockScreenCapture(),
     dispatch(watchAbsence()),
     onLink(takeLink),
-    onForeground(purgeResults),
+    onForeground(purgeAnswers),
     // Android can close the app's window and keep its JavaScript, and with it the key.
     lockSession,
   ];

@@ -39,7 +39,7 @@ function OpenWallet() {
   const navigation = useNavigationContainerRef();
   const store = useStore();
   const [initialState] = useState(() => ({ routes: firstRoutes(store.getState()) }));
-  const link = useSelector((state) => state.incoming.link);
+  const link = useSelector((state) => state.consent.link);
   const shown = useRef(link);
   useEffect(() => {
     if (link && link !== shown.current) showConsent(navigation);

@@ -1,12 +1,10 @@
 import { combineSlices, configureStore, createListenerMiddleware, isAnyOf } from '@reduxjs/toolkit';
-import { consentSlice } from '@/features/Consent/consentSlice';
 import {
   consentClosed,
-  incomingSlice,
+  consentSlice,
   linkAlone,
   linkSettled,
-} from '@/features/Consent/incomingSlice';
-import { sendingSlice } from '@/features/Consent/sendingSlice';
+} from '@/features/Consent/consentSlice';
 import { contactsSlice } from '@/features/Contacts/contactsSlice';
 import { documentsSlice } from '@/features/Documents/documentsSlice';
 import { historySlice } from '@/features/History/historySlice';
@@ -24,21 +22,18 @@ const slices = combineSlices(
   contactsSlice,
   documentsSlice,
   historySlice,
-  incomingSlice,
   lockSlice,
   relayApi,
-  sendingSlice,
   sessionSlice,
   settingsSlice,
   workSlice,
 );
 
 // What is not named here leaves memory when the wallet locks or signs out.
-const impersonal = ({ settings, lock, sending, incoming }) => ({
+const impersonal = ({ settings, lock, consent }) => ({
   settings,
   lock,
-  sending,
-  incoming: linkAlone(incoming),
+  consent: linkAlone(consent),
 });
 const reducer = (state, action) =>
   slices(walletClosed.match(action) ? impersonal(state) : state, action);

@@ -1,18 +1,29 @@
-import { encodePayload } from '@protocol';
+import { CodedError, encodePayload } from '@protocol';
+import { addListener } from '@reduxjs/toolkit';
 import { keystore } from '@/services/keystore';
 import { randomId } from '@/services/randomId';
+import { callRelay } from '@/services/relay/relayApi';
+import { requestsApi } from '@/services/relay/requests';
 import { entrySaved, nextEntryNumber, selectAnswer } from '../History/historySlice';
-import { loadWholeHistory, settleEntry, writeEntry } from '../History/pages';
+import { loadRecentHistory, loadWholeHistory, settleEntry, writeEntry } from '../History/pages';
+import { tryRefreshAccount } from '../Session/account';
+import { inSession, isCurrentVault } from '../Session/inSession';
 import { selectLocale } from '../Settings/useLocale';
 import { storableError } from '../storableError';
-import { consentSlice } from './consentSlice';
-import { deliver } from './delivery';
+import { toastError } from '../toast';
+import {
+  ended,
+  isUnsigned,
+  linkSettled,
+  notSigned,
+  prompted,
+  sendingCancelled,
+  sendingChanged,
+  signed,
+} from './consentSlice';
 import { inConsent } from './inConsent';
-import { linkSettled } from './incomingSlice';
+import { ANSWER_LIFETIME_MS, isKept, keepAnswer, readAnswer } from './keptAnswers';
 import { relayNow } from './relayClock';
-import { keepResult, RESULT_LIFETIME_MS } from './results';
-
-const { signing, promptAnswered, notSigned, ended } = consentSlice.actions;
 
 /** A History entry for the request on screen. It names fields and never holds their values. */
 function newEntry(state, outcome, fields = []) {
@@ -39,72 +50,157 @@ const hasExpired = ({ request, clock }) => relayNow(clock) >= Date.parse(request
 const inReview = ({ phase }) => phase === 'review';
 
 const endUnanswered = (outcome, applies = inReview) =>
-  inConsent(({ dispatch, show, getState }) => {
+  inSession(({ dispatch, getState }) => {
     if (!applies(getState().consent)) return;
     const entry = newEntry(getState(), outcome);
     const saving = dispatch(settleEntry(entry));
-    show(ended({ entryId: entry.id }), linkSettled());
+    dispatch(ended({ entryId: entry.id }));
+    dispatch(linkSettled());
     return saving;
   });
 
 export const decline = () => endUnanswered('declined');
 export const expire = () => endUnanswered('expired');
 
-export const isUnsigned = (consent) => inReview(consent) || consent.prompting;
 /** Declines for a newer link. A prompt that is still up then sends nothing, however it is answered. */
 export const giveWay = () => endUnanswered('declined', isUnsigned);
 
+/** Gives the signed answer, or nothing when the request has ended or left the screen meanwhile. */
+async function sign({ profile, dispatch, isOnScreen, getState }, disclosure) {
+  const { consent } = getState();
+  const { id: requestId, requesterDomain, returnUrl } = consent.request;
+  const signedAt = new Date(relayNow(consent.clock)).toISOString();
+  const signedPayload = encodePayload({ ...disclosure, signedAt });
+
+  // Consent was drawn before the older entries were read.
+  await dispatch(loadWholeHistory());
+  if (!isOnScreen()) return;
+  if (selectAnswer(getState(), 'nonce', disclosure.nonce)) {
+    dispatch(ended({ error: { code: 'already_answered' } }));
+    dispatch(linkSettled());
+    return;
+  }
+
+  const prompt = { title: selectLocale(getState()).t('consent.prompt'), subtitle: requesterDomain };
+  const signature = await keystore.sign(profile.signingKey.alias, signedPayload, prompt);
+  if (!isOnScreen()) return;
+  if (hasExpired(consent)) {
+    await dispatch(endUnanswered('expired', isUnsigned));
+    return;
+  }
+  dispatch(signed());
+  const createdAt = Date.now();
+  const purgeAt = createdAt + ANSWER_LIFETIME_MS;
+  const entry = { ...newEntry(getState(), 'unconfirmed', disclosure.fields), purgeAt };
+  return { entry, answer: { requestId, signedPayload, signature, returnUrl, createdAt, purgeAt } };
+}
+
 /** Signs the very disclosure that is on screen, behind one system prompt, and sends it once. */
 export const approve = (disclosure) =>
-  inConsent(async ({ vault, profile, dispatch, show, isCurrent, getState }) => {
+  inConsent(async (session) => {
+    const { vault, dispatch, isOnScreen, getState } = session;
     const { consent } = getState();
-    if (
-      consent.phase !== 'review' ||
-      !disclosure.canApprove ||
-      disclosure.requestId !== consent.request.id
-    )
+    if (!inReview(consent) || !disclosure.canApprove || disclosure.requestId !== consent.request.id)
       return;
     if (hasExpired(consent)) return dispatch(expire());
-    show(signing(disclosure));
+    dispatch(prompted(disclosure));
 
-    const signedPayload = encodePayload({
-      ...disclosure,
-      signedAt: new Date(relayNow(consent.clock)).toISOString(),
-    });
-    const prompt = {
-      title: selectLocale(getState()).t('consent.prompt'),
-      subtitle: consent.request.requesterDomain,
-    };
-    let entry, result;
+    let entry, answer;
     try {
-      // Consent was drawn before the older entries were read.
-      await dispatch(loadWholeHistory());
-      if (!isCurrent()) return;
-      if (selectAnswer(getState(), 'nonce', disclosure.nonce))
-        return show(ended({ error: { code: 'already_answered' } }), linkSettled());
-
-      const signature = await keystore.sign(profile.signingKey.alias, signedPayload, prompt);
-      show(promptAnswered());
-      if (!isCurrent()) return;
-      if (hasExpired(consent)) {
-        show(notSigned(null));
-        return dispatch(expire());
-      }
+      ({ entry, answer } = (await sign(session, disclosure)) ?? {});
+      if (!answer) return;
       // Both are on disk before a byte leaves, so a crash can only leave "may have been delivered".
-      const createdAt = Date.now();
-      const purgeAt = createdAt + RESULT_LIFETIME_MS;
-      entry = { ...newEntry(getState(), 'unconfirmed', disclosure.fields), purgeAt };
-      const { id: requestId, returnUrl } = consent.request;
-      result = { requestId, signedPayload, signature, returnUrl, createdAt, purgeAt };
-      await keepResult(vault, entry, result);
+      await keepAnswer(vault, entry, answer);
       await writeEntry(vault, entry);
     } catch (error) {
-      return show(notSigned(storableError(error)));
+      if (isOnScreen()) dispatch(notSigned(storableError(error)));
+      return;
     }
+    // A newer link lets the answer go on unseen. The lock does not: the holder can retry it.
+    if (!isCurrentVault(vault)) return;
     dispatch(entrySaved(entry));
-    const delivery = dispatch(deliver(entry, result));
-    show(ended({ entryId: entry.id }));
+    const delivery = dispatch(deliver(entry, answer));
+    if (isOnScreen()) dispatch(ended({ entryId: entry.id }));
     await delivery;
-    // After a 401 the session is gone and this does nothing, so the link waits for the sign-in.
-    show(linkSettled());
+    // After a 401 the session is gone, and the link waits for the sign-in.
+    if (isOnScreen()) dispatch(linkSettled());
+  });
+
+/**
+ * What a failed POST proves. `inDoubt` says that an earlier POST of these bytes may have arrived:
+ * then only a 409 or a 410 settles it, since the relay says 409 for as long as it knows an answer.
+ */
+function outcomeOfFailure({ code, refused, sameResponse }, inDoubt) {
+  if (!refused) return 'unconfirmed';
+  if (code === 'already_answered') return sameResponse ? 'sent' : 'failed';
+  if (code === 'request_expired' || code === 'request_withdrawn') return 'expired';
+  return inDoubt ? 'unconfirmed' : 'failed';
+}
+
+async function post(dispatch, answer, signal, inDoubt) {
+  try {
+    const { status } = await dispatch(callRelay(requestsApi.respond, answer, signal));
+    if (status !== 'accepted') throw new CodedError('unavailable');
+    return { outcome: 'sent', error: null };
+  } catch (error) {
+    // The relay withdraws an attestation whose chain is revoked later.
+    if (error.code === 'device_not_attested') dispatch(tryRefreshAccount());
+    const outcome = outcomeOfFailure(error, inDoubt);
+    return { outcome, error: outcome === 'sent' ? null : storableError(error) };
+  }
+}
+
+/** The wallet may have locked since the call began, and opened again for any account. */
+const showIfOpen = (profileId, entry) =>
+  inSession(async ({ profile, dispatch }) => {
+    if (profile.id !== profileId) return;
+    await dispatch(loadRecentHistory());
+    dispatch(entrySaved(entry));
+  });
+
+/** Runs `send` once at a time for an entry, and records the outcome that it returns. */
+const sending = (entry, send) => (dispatch) => {
+  const work = inSession(async (session) => {
+    const { vault, profile, getState } = session;
+    if (getState().consent.sending[entry.id]) return;
+    const report = (error) => session.dispatch(toastError(error));
+    const controller = new AbortController();
+    const stopListening = dispatch(
+      addListener({
+        actionCreator: sendingCancelled,
+        effect: ({ payload }) => payload === entry.id && controller.abort(),
+      }),
+    );
+    dispatch(sendingChanged({ id: entry.id, sending: true }));
+    try {
+      const settled = { ...entry, ...(await send(session, controller.signal)) };
+      // If this write fails, the disk still says "may have been delivered", which stays true.
+      await writeEntry(vault, settled).catch(report);
+      await dispatch(showIfOpen(profile.id, settled));
+    } catch (error) {
+      report(error);
+    } finally {
+      stopListening();
+      dispatch(sendingChanged({ id: entry.id, sending: false }));
+    }
+  });
+  return dispatch(work);
+};
+
+/** The first POST. The caller has already stored `entry` as unconfirmed. */
+const deliver = (entry, answer) =>
+  sending(entry, ({ dispatch }, signal) => post(dispatch, answer, signal, false));
+
+export const canRetry = ({ outcome, error, purgeAt }) =>
+  (outcome === 'unconfirmed' || error?.code === 'rate_limited') && isKept(purgeAt);
+
+/** Sends the same signed bytes again, with no prompt. Only ever called by the holder's tap. */
+export const retry = (entry) =>
+  sending(entry, async ({ vault, dispatch }, signal) => {
+    const answer = isKept(entry.purgeAt) && (await readAnswer(vault, entry));
+    if (!answer) return { purgeAt: 0 };
+    const unconfirmed = { ...entry, outcome: 'unconfirmed', error: null };
+    await writeEntry(vault, unconfirmed);
+    dispatch(entrySaved(unconfirmed));
+    return post(dispatch, answer, signal, entry.outcome === 'unconfirmed');
   });

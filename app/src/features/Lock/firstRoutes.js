@@ -2,7 +2,7 @@ const HOME = { name: 'Home' };
 const CONSENT = { name: 'Consent' };
 
 /** The screens that an opening wallet starts with: those the lock closed, and a waiting request. */
-export function firstRoutes({ work, incoming: { link } }) {
+export function firstRoutes({ work, consent: { link } }) {
   const routes = work.routes ?? [HOME];
   const consentAt = routes.findIndex(({ name }) => name === CONSENT.name);
   // The same request may have a remedy open above it.

@@ -1,7 +1,7 @@
 import { onBackground, onForeground, timeAbsence } from '@/services/foreground';
 import { currentSession, lockSession } from '@/services/session';
 import { unlockProfile } from '@/services/vault/profiles';
-import { resumeRequest } from '../Consent/resumeRequest';
+import { resumeRequest } from '../Consent/opening';
 import { inSession } from '../Session/inSession';
 import { walletClosed } from '../Session/sessionSlice';
 import { changeSettings } from '../Settings/settingsSlice';
@@ -18,11 +18,11 @@ let sealedWork = null;
 
 /** Drops the vault key, the token and every personal value, at once. */
 const lockWallet = () => (dispatch, getState) => {
-  const { session, lock, work, incoming, consent } = getState();
+  const { session, lock, work, consent } = getState();
   if (session.status !== 'unlocked') return;
   if (!lock.paused)
     sealedWork = currentSession()
-      .vault.seal(WORK_LABEL, { work, incoming, consent })
+      .vault.seal(WORK_LABEL, { work, consent })
       .catch(() => null);
   lockSession();
   dispatch(lockChanged({ paused: true, lockedAway: true }));
@@ -37,7 +37,7 @@ export const resumeWork = () =>
     if (before) {
       dispatch(workResumed(before.work));
       // If History cannot be read, a waiting link opens afresh and says so.
-      await dispatch(resumeRequest(before))?.catch(() => {});
+      await dispatch(resumeRequest(before.consent))?.catch(() => {});
     }
     dispatch(lockChanged({ paused: false }));
   });

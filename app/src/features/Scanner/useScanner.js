@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { useDispatch } from 'react-redux';
 import { prepareQrDecoder } from '@/services/qrDecoder';
-import { receiveLink } from '../Consent/receiveLink';
+import { receiveLink } from '../Consent/opening';
 import { preloadHistory } from '../History/pages';
 import { storableError } from '../storableError';
 import { useOnOpen } from '../useOnOpen';

@@ -14,7 +14,7 @@ export default function Unlock() {
   const { t } = useLocale();
   const dispatch = useDispatch();
   const task = useTask();
-  const requestWaits = useSelector((state) => Boolean(state.incoming.link));
+  const requestWaits = useSelector((state) => Boolean(state.consent.link));
   useKeysLost(task.error);
   const prompt = () => task.run(unlock);
   useOnOpen(prompt);

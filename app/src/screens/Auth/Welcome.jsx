@@ -14,7 +14,7 @@ const PROMISES = { read: 'card-outline', see: 'eye-outline', send: 'shield-check
 export default function Welcome({ navigation }) {
   const { t } = useLocale();
   const { rejected, deletion } = useSelector((state) => state.session);
-  const requestWaits = useSelector((state) => Boolean(state.incoming.link));
+  const requestWaits = useSelector((state) => Boolean(state.consent.link));
   if (deletion === 'pending') return <PendingDeletion />;
   return (
     <Frame

@@ -3,7 +3,7 @@ import { useEffect } from 'react';
 import { useDispatch } from 'react-redux';
 import Busy from '@/components/Busy';
 import Skeleton from '@/components/Skeleton';
-import { openRequest } from '@/features/Consent/openRequest';
+import { openRequest } from '@/features/Consent/opening';
 import { useLocale } from '@/features/Settings/useLocale';
 import ConsentFrame from './ConsentFrame';
 

@@ -4,7 +4,7 @@ import Message from '@/components/Message';
 import RepairLink from '@/components/RepairLink';
 import { OUTCOME_LOOKS } from '@/components/ShareOutcome';
 import { openAgain } from '@/features/Consent/consentSlice';
-import { canOpenAgain } from '@/features/Consent/openRequest';
+import { canOpenAgain } from '@/features/Consent/opening';
 import { useLocale } from '@/features/Settings/useLocale';
 import ConsentFrame from './ConsentFrame';
 import WayOut from './WayOut';

@@ -4,7 +4,8 @@ import Button from '@/components/Button';
 import Message from '@/components/Message';
 import Requester from '@/components/Requester';
 import ShareOutcome from '@/components/ShareOutcome';
-import { cancelDelivery, canRetry, retry } from '@/features/Consent/delivery';
+import { canRetry, retry } from '@/features/Consent/answer';
+import { sendingCancelled } from '@/features/Consent/consentSlice';
 import { useLocale } from '@/features/Settings/useLocale';
 import ConsentFrame from './ConsentFrame';
 import WayOut from './WayOut';
@@ -17,7 +18,12 @@ export default function Outcome({ entry, sending }) {
     return (
       <ConsentFrame
         header={header}
-        footer={<Busy label={t('consent.sending')} onCancel={() => cancelDelivery(entry)} />}
+        footer={
+          <Busy
+            label={t('consent.sending')}
+            onCancel={() => dispatch(sendingCancelled(entry.id))}
+          />
+        }
       >
         <Message
           icon="paper-plane-outline"

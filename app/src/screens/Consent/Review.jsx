@@ -10,8 +10,7 @@ import Requester from '@/components/Requester';
 import Text from '@/components/Text';
 import { useIsCramped } from '@/components/useIsCramped';
 import { approve, decline } from '@/features/Consent/answer';
-import { useDisclosure } from '@/features/Consent/useDisclosure';
-import { useLastUsed } from '@/features/Consent/useLastUsed';
+import { useDisclosure, useLastUsed } from '@/features/Consent/useReview';
 import { fieldLabels, footnotes } from '@/features/Consent/wording';
 import { useLocale } from '@/features/Settings/useLocale';
 import ConsentFrame from './ConsentFrame';
@@ -77,7 +76,7 @@ export default function Review() {
   const { disclosure, secondsLeft } = useDisclosure();
   const { rows, missing, canApprove } = disclosure;
   const fold = useFold(JSON.stringify(rows.map(({ value }) => value)));
-  const signing = phase === 'signing';
+  const signing = phase !== 'review';
 
   const advice = missing.length
     ? `${t('consent.cannotApprove', { count: missing.length })} ${fieldLabels(missing, locale)}`

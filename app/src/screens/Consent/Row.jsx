@@ -3,8 +3,8 @@ import { useDispatch } from 'react-redux';
 import FieldRow, { FieldText } from '@/components/FieldRow';
 import LinkButton from '@/components/LinkButton';
 import SwitchRow from '@/components/SwitchRow';
-import { optionalSwitched } from '@/features/Consent/incomingSlice';
-import { remedyFor } from '@/features/Consent/remedies';
+import { optionalSwitched } from '@/features/Consent/consentSlice';
+import { remedyFor } from '@/features/Consent/disclosure';
 import { fieldLabel, glossOf, reasonText, shownValue } from '@/features/Consent/wording';
 import { useLocale } from '@/features/Settings/useLocale';
 

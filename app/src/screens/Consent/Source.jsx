@@ -4,7 +4,7 @@ import { useDispatch } from 'react-redux';
 import ChoiceList from '@/components/ChoiceList';
 import LinkButton from '@/components/LinkButton';
 import Text from '@/components/Text';
-import { sourceChosen } from '@/features/Consent/incomingSlice';
+import { sourceChosen } from '@/features/Consent/consentSlice';
 import { reasonText } from '@/features/Consent/wording';
 import { documentTitle } from '@/features/Documents/wording';
 import { useLocale } from '@/features/Settings/useLocale';

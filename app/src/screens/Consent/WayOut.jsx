@@ -3,7 +3,7 @@ import { useDispatch, useSelector } from 'react-redux';
 import Button from '@/components/Button';
 import ButtonPair from '@/components/ButtonPair';
 import Text from '@/components/Text';
-import { backToSite } from '@/features/Consent/backToSite';
+import { backToSite } from '@/features/Consent/opening';
 import { useLocale } from '@/features/Settings/useLocale';
 
 /** The foot of every outcome. `action` is the outcome's own button, if it has one. */
@@ -12,7 +12,7 @@ export default function WayOut({ action }) {
   const navigation = useNavigation();
   const { t } = useLocale();
   // A scanned request belongs to another screen, so this phone's browser is left alone.
-  const byLink = useSelector((state) => state.incoming.link?.via === 'link');
+  const byLink = useSelector((state) => state.consent.link?.via === 'link');
   const canReturn = useSelector((state) => byLink && Boolean(state.consent.returnUrl));
   const leads = !action || action.props.disabled;
 

@@ -9,7 +9,8 @@ import Requester from '@/components/Requester';
 import ShareOutcome from '@/components/ShareOutcome';
 import Skeleton from '@/components/Skeleton';
 import Text from '@/components/Text';
-import { cancelDelivery, canRetry, retry } from '@/features/Consent/delivery';
+import { canRetry, retry } from '@/features/Consent/answer';
+import { sendingCancelled } from '@/features/Consent/consentSlice';
 import { selectEntry } from '@/features/History/historySlice';
 import { loadWholeHistory } from '@/features/History/pages';
 import { useLocale } from '@/features/Settings/useLocale';
@@ -20,7 +21,7 @@ export default function HistoryDetail({ route: { params } }) {
   const dispatch = useDispatch();
   const { t, day, time } = useLocale();
   const entry = useSelector((state) => selectEntry(state, params.entryId));
-  const sending = useSelector((state) => state.sending[params.entryId]);
+  const sending = useSelector((state) => state.consent.sending[params.entryId]);
   const task = useTask();
   // After the lock, this screen comes back before its entry has been read.
   useOnOpen(() => entry || task.run(loadWholeHistory));
@@ -33,7 +34,7 @@ export default function HistoryDetail({ route: { params } }) {
   }
 
   const footer = sending ? (
-    <Busy label={t('consent.sending')} onCancel={() => cancelDelivery(entry)} />
+    <Busy label={t('consent.sending')} onCancel={() => dispatch(sendingCancelled(entry.id))} />
   ) : (
     canRetry(entry) && <Button label={t('consent.retry')} onPress={() => dispatch(retry(entry))} />
   );

@@ -1,6 +1,9 @@
 import { useEffect, useState } from 'react';
 import { useDispatch, useSelector } from 'react-redux';
 import { onForeground } from '@/services/foreground';
+import { selectAnswer, selectIsWhole } from '../History/historySlice';
+import { preloadHistory } from '../History/pages';
+import { useOnOpen } from '../useOnOpen';
 import { expire } from './answer';
 import { buildDisclosure } from './disclosure';
 import { relayNow } from './relayClock';
@@ -24,11 +27,10 @@ function useRelayNow(clock, expiresAt) {
 /** The disclosure to draw, and the seconds left. While the prompt is up, it is the one being signed. */
 export function useDisclosure() {
   const dispatch = useDispatch();
-  const { phase, request, clock, approved } = useSelector((state) => state.consent);
+  const { phase, request, clock, choices, approved } = useSelector((state) => state.consent);
   const { deviceKeyId, assurance } = useSelector((state) => state.session.account);
   const documents = useSelector((state) => state.documents);
   const contacts = useSelector((state) => state.contacts);
-  const choices = useSelector((state) => state.incoming.choices);
 
   const expiresAt = Date.parse(request.expiresAt);
   const now = useRelayNow(clock, expiresAt);
@@ -42,4 +44,13 @@ export function useDisclosure() {
     disclosure: approved ?? buildDisclosure({ request, holder, choices, now }),
     secondsLeft,
   };
+}
+
+/** When the site was last answered, or that it never was. Neither, while a long History is read. */
+export function useLastUsed({ requesterId }) {
+  const dispatch = useDispatch();
+  useOnOpen(() => dispatch(preloadHistory()));
+  const lastUsed = useSelector((state) => selectAnswer(state, 'requesterId', requesterId)?.at);
+  const isWhole = useSelector(selectIsWhole);
+  return { lastUsed, isFirstTime: isWhole && !lastUsed };
 }
