@@ -70,6 +70,18 @@ test('waiting goes on through a lost reply, for a request kept as JSON', async (
   assert.equal(standIn.log.filter(({ route }) => route === RESULTS.route).length, 2);
 });
 
+test('waiting outlasts a 429 or an outage, in a poll and in the key fetch', async (t) => {
+  const waits = [429, 503, 'network'].map(async (fault) => {
+    const { site, holder, standIn } = await startRelay(t);
+    const request = await site.createRequest(LOGIN);
+    await holder.approve(request.url);
+    standIn.fail(fault, { route: 'GET /.well-known/jwks.json' });
+    if (fault !== 429) standIn.fail(fault, RESULTS);
+    assert.equal((await site.waitForResult(request)).requestId, request.id);
+  });
+  await Promise.all(waits);
+});
+
 test('waiting can be aborted', async (t) => {
   const { site, standIn } = await startRelay(t);
   const visitor = new AbortController();
