@@ -1,15 +1,12 @@
-import { BlockList, isIP } from 'node:net';
+import { isIP } from 'node:net';
 import { isSupportedCountry } from 'libphonenumber-js';
 import { z } from 'zod';
 import { CodedError, normalizeEmail } from '../protocol/index.js';
+import { isLoopback } from './addresses.js';
 
 const PORT = 'must be a whole number from 0 to 65535';
 const SCALE = 'must be a number above 0';
 const COUNT = 'must be a whole number above 0';
-
-const LOOPBACK = new BlockList();
-LOOPBACK.addSubnet('127.0.0.0', 8);
-LOOPBACK.addAddress('::1', 'ipv6');
 
 const hasScheme = (pattern, error) =>
   z.string().refine((text) => pattern.test(URL.parse(text)?.href), { error, abort: true });
@@ -157,9 +154,6 @@ export function readSettings(env = process.env) {
 
 const publicHost = ({ publicUrl, host }) =>
   publicUrl ? new URL(publicUrl).hostname.replace(/^\[|\]$/g, '') : host.toLowerCase();
-
-const isLoopback = (host) =>
-  isIP(host) ? LOOPBACK.check(host, `ipv${isIP(host)}`) : /(^|\.)localhost$/.test(host);
 
 /** Throws when a relay that others can reach could not mail a holder who has lost a phone. */
 export function checkMailForPublicRelay(settings) {

@@ -1,5 +1,6 @@
 import { existsSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
+import { isLoopback } from '../../relay/addresses.js';
 import { createRelay } from '../../relay/index.js';
 import { createSite } from '../../site/index.js';
 import { rentalSite } from '../site/index.js';
@@ -8,7 +9,6 @@ import { createOutbox } from './outbox.js';
 import { browserWallet } from './wallet.js';
 
 const PAGES = ['/', '/wallet/'];
-const LOOPBACK = ['localhost', '127.0.0.1', '[::1]'];
 
 /** The same site on every start, so that it goes on recognising the holders who logged in. */
 async function siteCredentials(sites, dataDir) {
@@ -39,7 +39,7 @@ export async function createDemo({ wallet = browserWallet, ...options }) {
   // would refuse the relay's links at one of them.
   relay.addHook('onRequest', async ({ url, hostname }, reply) => {
     const home = new URL(relay.publicUrl());
-    const byOtherName = hostname !== home.hostname && LOOPBACK.includes(hostname);
+    const byOtherName = hostname !== home.hostname && isLoopback(hostname);
     if (byOtherName && PAGES.includes(url.split('?')[0])) return reply.redirect(home.origin + url);
   });
   // The page's wait for a result would otherwise hold up Ctrl-C.

@@ -1,7 +1,12 @@
+import {
+  AttestationApplicationId,
+  id_ce_keyDescription as RECORD_OID,
+  NonStandardKeyDescription,
+} from '@peculiar/asn1-android';
+import { AsnConvert, AsnParser } from '@peculiar/asn1-schema';
 import { fromBER } from 'asn1js';
 
-export const RECORD_OID = '1.3.6.1.4.1.11129.2.1.17';
-/** The tags of Android's AuthorizationList that we read. Each release adds more, which we skip. */
+/** The tags of Android's AuthorizationList that we read. */
 export const RECORD_TAG = Object.freeze({
   noAuthRequired: 503,
   userAuthType: 504,
@@ -10,8 +15,8 @@ export const RECORD_TAG = Object.freeze({
   rootOfTrust: 704,
   applicationId: 709,
 });
-const CONTEXT_CLASS = 3;
 const EXTENSIONS_TAG = 3;
+const CONTEXT_CLASS = 3;
 
 function decode(bytes) {
   const { offset, result } = fromBER(bytes);
@@ -19,53 +24,54 @@ function decode(bytes) {
   return result;
 }
 const partsOf = (node) => node.valueBlock.value;
-const bytesOf = (node) => Buffer.from(node.valueBlock.valueHexView);
-const numberOf = (node) => Number(node.toBigInt());
-
-function tagged(sequence, tag) {
-  const wrapper = partsOf(sequence).find(
-    ({ idBlock }) => idBlock.tagClass === CONTEXT_CLASS && idBlock.tagNumber === tag,
+const taggedParts = (node, tags) =>
+  partsOf(node).filter(
+    ({ idBlock }) => idBlock.tagClass === CONTEXT_CLASS && tags.includes(idBlock.tagNumber),
   );
-  return wrapper && partsOf(wrapper)[0];
-}
 
 /** The bytes of the certificate's attestation record, if it has one. */
 export function recordIn(certificate) {
   const [body] = partsOf(decode(certificate.raw));
-  const extensions = tagged(body, EXTENSIONS_TAG);
-  const extension =
-    extensions && partsOf(extensions).find((each) => partsOf(each)[0].getValue() === RECORD_OID);
-  return extension && bytesOf(partsOf(extension).at(-1));
+  const extension = taggedParts(body, [EXTENSIONS_TAG])
+    .flatMap(partsOf)
+    .flatMap(partsOf)
+    .find((each) => partsOf(each)[0].getValue() === RECORD_OID);
+  return extension && partsOf(extension).at(-1).valueBlock.valueHexView;
 }
 
-function parseApplication(node) {
-  const [packages, digests] = partsOf(decode(bytesOf(node))).map(partsOf);
-  return {
-    packageNames: packages.map((each) => bytesOf(partsOf(each)[0]).toString()),
-    signingDigests: digests.map((digest) => bytesOf(digest).toString('hex')),
-  };
+function keyDescription(bytes) {
+  const record = decode(bytes);
+  // Each Android release adds tags, and the library refuses a list with one that it does not know.
+  for (const list of partsOf(record).slice(-2)) {
+    list.valueBlock.value = taggedParts(list, Object.values(RECORD_TAG));
+  }
+  return AsnParser.fromASN(record, NonStandardKeyDescription);
 }
 
-function parseBoot(node) {
-  const [, locked, state] = partsOf(node);
-  return { deviceLocked: locked.getValue() === true, bootState: numberOf(state) };
+function application(bytes) {
+  try {
+    return AsnConvert.parse(bytes, AttestationApplicationId);
+  } catch {
+    // Absent, or with no package or no signature: it names no app.
+    return undefined;
+  }
 }
 
 /** What a KeyDescription says. All but the app's identity is the hardware's own word. */
 export function parseRecord(bytes) {
-  const [, attestationLevel, , keyLevel, challenge, , software, hardware] = partsOf(decode(bytes));
-  const read = (list, name, parse) => {
-    const node = tagged(list, RECORD_TAG[name]);
-    return node && parse(node);
-  };
+  const record = keyDescription(bytes);
+  const hardware = (name) => record.hardwareEnforced.findProperty(name);
+  const app = application(record.softwareEnforced.findProperty('attestationApplicationId'));
   return {
-    securityLevels: [attestationLevel, keyLevel].map(numberOf),
-    challenge: bytesOf(challenge),
-    origin: read(hardware, 'origin', numberOf),
-    noAuthRequired: Boolean(tagged(hardware, RECORD_TAG.noAuthRequired)),
-    userAuthType: read(hardware, 'userAuthType', numberOf),
-    authTimeout: read(hardware, 'authTimeout', numberOf),
-    ...read(hardware, 'rootOfTrust', parseBoot),
-    ...read(software, 'applicationId', parseApplication),
+    securityLevels: [record.attestationSecurityLevel, record.keyMintSecurityLevel],
+    challenge: Buffer.from(record.attestationChallenge.buffer),
+    origin: hardware('origin'),
+    noAuthRequired: hardware('noAuthRequired') !== undefined,
+    userAuthType: hardware('userAuthType'),
+    authTimeout: hardware('authTimeout'),
+    deviceLocked: hardware('rootOfTrust')?.deviceLocked,
+    bootState: hardware('rootOfTrust')?.verifiedBootState,
+    packageNames: app?.packageInfos.map(({ packageName }) => Buffer.from(packageName).toString()),
+    signingDigests: app?.signatureDigests.map((digest) => Buffer.from(digest).toString('hex')),
   };
 }

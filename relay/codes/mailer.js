@@ -1,12 +1,11 @@
 import { createTransport } from 'nodemailer';
-
-const LOOPBACK = /^(localhost|127(\.\d+){3}|\[::1\])$/i;
+import { isLoopback } from '../addresses.js';
 
 /** Unless the address says otherwise, a code leaves this machine only under TLS. */
 function tlsRuleFor({ hostname, searchParams }) {
   if (searchParams.has('requireTLS') || searchParams.has('ignoreTLS')) return {};
   // A mail server on the same machine rarely has a valid certificate.
-  return LOOPBACK.test(hostname) ? { ignoreTLS: true } : { requireTLS: true };
+  return isLoopback(hostname) ? { ignoreTLS: true } : { requireTLS: true };
 }
 
 /** Sends `{to, subject, text}` through the operator's SMTP server. */

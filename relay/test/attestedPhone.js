@@ -1,7 +1,8 @@
 import { createPublicKey, generateKeyPairSync, sign } from 'node:crypto';
+import { id_ce_keyDescription as RECORD_OID } from '@peculiar/asn1-android';
 import * as asn1 from 'asn1js';
 import { keyHashOf } from '../attestation/chain.js';
-import { RECORD_OID, RECORD_TAG } from '../attestation/record.js';
+import { RECORD_TAG } from '../attestation/record.js';
 
 export const ANDROID_APP = { packageName: 'org.example.wallet', signingDigests: ['ab'.repeat(32)] };
 
