@@ -152,3 +152,27 @@ test('the outbox page is accessible, empty and with a code', async (t) => {
   await assertAccessible(page);
   await screenshot(page, 'demo-outbox');
 });
+
+test('the specimens are folded, so the form begins on the first screen', async (t) => {
+  const { page, wallet } = await openDemo(t);
+  await wallet.tap(wallet.say('home.addFirst'));
+  await wallet.sees(SPECIMENS.eriksson.name);
+  const frame = page.getByTitle('ID Wallet');
+  const form = frame.contentFrame().getByRole('radio').first();
+  assert.match(
+    await form.textContent(),
+    new RegExp(`^\\W*${wallet.say('documentTypes.passport')}`),
+  );
+  const [phone, choice] = [await frame.boundingBox(), await form.boundingBox()];
+  assert.ok(choice.y + choice.height < phone.y + phone.height);
+  await screenshot(page, 'demo-add-document');
+
+  await wallet.tap(wallet.say('common.back'));
+  await wallet.tap(wallet.say('home.settings'));
+  const opened = page.context().waitForEvent('page');
+  await wallet.tap(wallet.say('common.privacyPolicy'));
+  const policy = await opened;
+  await screensOf(policy).heading('Privacy policy').waitFor();
+  await assertAccessible(policy);
+  await screenshot(policy, 'privacy-policy');
+});

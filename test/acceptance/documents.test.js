@@ -19,11 +19,11 @@ async function look({ page }, name) {
   await screenshot(page, `document-${name}`);
 }
 
-async function pick({ page, say, button }, { note }) {
+async function pick({ say, button, pickSpecimen }, { note }) {
   await button(say('home.addFirst'))
     .or(button(say('home.addDocument')))
     .click();
-  await page.getByRole('radio', { name: say(`enrolment.specimens.${note}`) }).click();
+  await pickSpecimen({ note });
 }
 
 /** The colour at the middle of the photo, as the browser draws it. */
@@ -94,6 +94,7 @@ test('NFC that is off is explained; a cut read saves nothing, and can be tried a
   const flip = (name) =>
     page.getByRole('switch', { name: say(`enrolment.specimens.${name}`) }).click();
   await tap(say('home.addFirst'));
+  await wallet.unfoldSpecimens();
   await flip('isOn');
   await sees(say('errors.nfc_off'));
   await look(wallet, 'nfc-off');

@@ -38,7 +38,7 @@ test(
     filmImages(wallet.film, [await heldUp('pass-uto.jpg')]);
 
     await tap(say('home.addFirst'));
-    await page.getByRole('radio', { name: specimen.name }).click();
+    await wallet.pickSpecimen({ name: specimen.name });
     for (const name of FIELDS) await fieldOf(wallet, name).fill('');
     assert.deepEqual(
       requests.filter(({ path }) => VISION_FILE.test(path)),

@@ -25,8 +25,17 @@ export function screensOf(root, language = () => 'en') {
     await confirmPrompt();
   }
 
+  /** On Add document, shows the list of specimens and the reader's switches. */
+  async function unfoldSpecimens() {
+    const fold = button(say('enrolment.specimens.others'));
+    const unfolded = button(say('enrolment.specimens.hideOthers'));
+    await fold.or(unfolded).waitFor();
+    if (!(await unfolded.isVisible())) await fold.click();
+  }
+
   /** On Add document, puts a specimen on the reader. */
-  function pickSpecimen({ name, note }) {
+  async function pickSpecimen({ name, note }) {
+    await unfoldSpecimens();
     const hasText = note && say(`enrolment.specimens.${note}`);
     return root.getByRole('radio', { name }).filter({ hasText }).click();
   }
@@ -91,6 +100,7 @@ export function screensOf(root, language = () => 'en') {
     atHome: () => gauge().waitFor(),
     score: async () => Number(await gauge().getAttribute('aria-valuenow')),
 
+    unfoldSpecimens,
     pickSpecimen,
     readChip,
     /** From Home to Home. */

@@ -5,6 +5,7 @@ import Frame from '@/components/Frame';
 import Icon from '@/components/Icon';
 import LanguageChoice from '@/components/LanguageChoice';
 import Notice from '@/components/Notice';
+import PrivacyLink from '@/components/PrivacyLink';
 import Text from '@/components/Text';
 import { useLocale } from '@/features/Settings/useLocale';
 import PendingDeletion from './PendingDeletion';
@@ -53,6 +54,7 @@ export default function Welcome({ navigation }) {
         {t('common.language')}
       </Text>
       <LanguageChoice />
+      <PrivacyLink />
     </Frame>
   );
 }

@@ -1,8 +1,10 @@
+import { useState } from 'react';
 import { View } from 'react-native';
 import Button from '@/components/Button';
 import ChoiceList from '@/components/ChoiceList';
 import ErrorNotice from '@/components/ErrorNotice';
 import Isolated from '@/components/Isolated';
+import LinkButton from '@/components/LinkButton';
 import Skeleton from '@/components/Skeleton';
 import SwitchRow from '@/components/SwitchRow';
 import Text from '@/components/Text';
@@ -50,6 +52,7 @@ function ReaderSwitches({ reader }) {
 export default function SpecimenReader({ rescanned, onPick, onFill }) {
   const { t } = useLocale();
   const { specimens, selected, select, addOwn, reader, error, retry } = useSpecimens(rescanned);
+  const [isUnfolded, setUnfolded] = useState(false);
   const title = t('enrolment.specimens.title');
   const toOption = ({ id, name, note }) => ({
     id,
@@ -75,20 +78,39 @@ export default function SpecimenReader({ rescanned, onPick, onFill }) {
       {!error && !specimens && <Skeleton rows={4} />}
       {selected && (
         <>
-          <PrintedKey printed={selected.printed} />
+          <View>
+            <Text variant="strongLabel">
+              <Isolated>{selected.name}</Isolated>
+            </Text>
+            {selected.note && (
+              <Text variant="label" tone="muted">
+                {t(`enrolment.specimens.${selected.note}`)}
+              </Text>
+            )}
+            <PrintedKey printed={selected.printed} />
+          </View>
           <Button
             kind="secondary"
             label={t('enrolment.specimens.fill')}
             onPress={() => fill(selected)}
           />
           <OwnSpecimen onMade={place} />
-          <ChoiceList
-            label={title}
-            options={specimens.map(toOption)}
-            selectedId={selected.id}
-            onSelect={pick}
+          <LinkButton
+            label={t(`enrolment.specimens.${isUnfolded ? 'hideOthers' : 'others'}`)}
+            aria-expanded={isUnfolded}
+            onPress={() => setUnfolded(!isUnfolded)}
           />
-          <ReaderSwitches reader={reader} />
+          {isUnfolded && (
+            <>
+              <ChoiceList
+                label={title}
+                options={specimens.map(toOption)}
+                selectedId={selected.id}
+                onSelect={pick}
+              />
+              <ReaderSwitches reader={reader} />
+            </>
+          )}
         </>
       )}
     </View>

@@ -6,6 +6,7 @@ import ErrorNotice from '@/components/ErrorNotice';
 import Frame from '@/components/Frame';
 import LanguageChoice from '@/components/LanguageChoice';
 import MenuRow from '@/components/MenuRow';
+import PrivacyLink from '@/components/PrivacyLink';
 import Text from '@/components/Text';
 import { signOut } from '@/features/Account/session';
 import { useLocale } from '@/features/Settings/useLocale';
@@ -50,6 +51,7 @@ export default function Settings({ navigation }) {
           onPress={() => navigation.navigate('DeleteAccount')}
         />
       </Card>
+      <PrivacyLink />
     </Frame>
   );
 }
