@@ -80,6 +80,10 @@ export default defineConfig(
           selector: `Literal[value=${ONE_SIDED_CLASS}], TemplateElement[value.raw=${ONE_SIDED_CLASS}]`,
           message: 'Use ms-, me-, ps-, pe-, start-, end- and web:rtl:.',
         },
+        {
+          selector: 'JSXOpeningElement[name.name=/^(Pressable|Touchable)/]',
+          message: 'Use Tappable, which guards against double taps.',
+        },
       ],
     },
   },

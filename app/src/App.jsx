@@ -4,6 +4,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { Provider } from 'react-redux';
 import DemoShell from '@/components/DemoShell';
+import { TapShield } from '@/components/Tappable';
 import Theme from '@/components/Theme';
 import Toasts from '@/components/Toasts';
 import { start } from '@/features/start';
@@ -27,6 +28,7 @@ export default function App() {
               </Cover>
             </DemoShell>
             <Toasts />
+            <TapShield />
           </Theme>
         </SafeAreaProvider>
       </GestureHandlerRootView>

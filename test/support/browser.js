@@ -11,11 +11,20 @@ import { temporaryFolder } from './temporaryFolder.js';
 const PHONE = { width: 390, height: 844 };
 const LOOPBACK_ONLY = '--host-resolver-rules=MAP * ~NOTFOUND, EXCLUDE 127.0.0.1, EXCLUDE localhost';
 
+// Runs in the page. A test's next tap is never a slip, so it need not wait for the shield to go.
+function hideTapShield() {
+  const sheet = new CSSStyleSheet();
+  sheet.replaceSync('[data-testid=tap-shield] { display: none !important }');
+  document.adoptedStyleSheets.push(sheet);
+}
+
 /**
  * Starts Chromium on a profile of its own, for the length of test `t`. The test fails if a page
- * throws or asks for anything outside `origins`. Other options are Playwright's, for a context.
+ * throws or asks for anything outside `origins`. `tapShield` leaves the guard against double taps
+ * in the way, as a holder has it. Other options are Playwright's, for a context.
  */
-export async function openBrowser(t, { origins, profile = temporaryFolder(), ...options }) {
+export async function openBrowser(t, given) {
+  const { origins, profile = temporaryFolder(), tapShield, ...options } = given;
   const film = join(temporaryFolder(), 'camera.y4m');
   filmQrCodes(film, ['']);
   const context = await chromium.launchPersistentContext(profile, {
@@ -28,6 +37,7 @@ export async function openBrowser(t, { origins, profile = temporaryFolder(), ...
     ...options,
   });
   context.setDefaultTimeout(PATIENCE_MS);
+  if (!tapShield) await context.addInitScript(hideTapShield);
 
   const requests = [];
   const faults = [];

@@ -1,5 +1,5 @@
-import { Pressable } from 'react-native';
 import Icon from './Icon';
+import Tappable from './Tappable';
 import Text from './Text';
 
 const KINDS = {
@@ -19,7 +19,7 @@ export default function Button({
 }) {
   const { box, tone } = KINDS[disabled ? 'disabled' : kind];
   return (
-    <Pressable
+    <Tappable
       role="button"
       disabled={disabled}
       className={`min-h-[52px] flex-row items-center justify-center gap-2 rounded-full border-2 px-3 py-2 active:opacity-70 ${box} ${className}`}
@@ -29,6 +29,6 @@ export default function Button({
       <Text variant="strong" tone={tone} center>
         {label}
       </Text>
-    </Pressable>
+    </Tappable>
   );
 }

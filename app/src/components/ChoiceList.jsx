@@ -1,8 +1,9 @@
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import Card from './Card';
 import Icon from './Icon';
 import Isolated from './Isolated';
 import { activatesOnSpace } from './keyboard';
+import Tappable from './Tappable';
 import Text from './Text';
 
 /** One choice of several, by id. An option is `{id, title, verbatim?, detail?, disabled?}`. */
@@ -10,7 +11,7 @@ export default function ChoiceList({ label, options, selectedId, onSelect }) {
   return (
     <Card role="radiogroup" aria-label={label}>
       {options.map(({ id, title, verbatim, detail, disabled }) => (
-        <Pressable
+        <Tappable
           key={id}
           role="radio"
           aria-checked={id === selectedId}
@@ -33,7 +34,7 @@ export default function ChoiceList({ label, options, selectedId, onSelect }) {
               </Text>
             )}
           </View>
-        </Pressable>
+        </Tappable>
       ))}
     </Card>
   );

@@ -6,10 +6,7 @@ import ButtonPair from './ButtonPair';
 import ErrorNotice from './ErrorNotice';
 import Notice from './Notice';
 
-/**
- * Asks before `task` destroys something. The other props are the confirming button's. Cancel comes
- * first, where the button that asked was, so that a double tap destroys nothing.
- */
+/** Asks before `task` destroys something. The other props are the confirming button's. */
 export default function Confirmation({ title, text, task, onCancel, ...button }) {
   const { t } = useLocale();
   return (

@@ -1,9 +1,9 @@
-import { Pressable } from 'react-native';
+import Tappable from './Tappable';
 import Text from './Text';
 
 export default function LinkButton({ label, className = 'self-start', ...props }) {
   return (
-    <Pressable
+    <Tappable
       role="button"
       className={`min-h-12 min-w-12 max-w-full justify-center active:opacity-70 ${className}`}
       {...props}
@@ -11,6 +11,6 @@ export default function LinkButton({ label, className = 'self-start', ...props }
       <Text variant="strongLabel" tone="link">
         {label}
       </Text>
-    </Pressable>
+    </Tappable>
   );
 }

@@ -1,11 +1,12 @@
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import Icon from './Icon';
+import Tappable from './Tappable';
 import Text from './Text';
 
 /** A row of a Card that leads to another screen. */
 export default function MenuRow({ icon, title, detail, onPress, children }) {
   return (
-    <Pressable
+    <Tappable
       role="button"
       onPress={onPress}
       className="min-h-14 flex-row items-center gap-3 py-3 active:opacity-70"
@@ -21,6 +22,6 @@ export default function MenuRow({ icon, title, detail, onPress, children }) {
         {children}
       </View>
       <Icon name="chevron-forward" color="muted" size={18} />
-    </Pressable>
+    </Tappable>
   );
 }

@@ -1,12 +1,13 @@
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import Icon from './Icon';
 import { activatesOnSpace } from './keyboard';
+import Tappable from './Tappable';
 
 /** A whole row that is one switch. `label` is what is spoken; the children are what is shown. */
 export default function SwitchRow({ label, value, onChange, disabled, children }) {
   const toggle = () => onChange(!value);
   return (
-    <Pressable
+    <Tappable
       role="switch"
       aria-label={label}
       aria-checked={value}
@@ -23,6 +24,6 @@ export default function SwitchRow({ label, value, onChange, disabled, children }
           {value && <Icon name="checkmark" color="success" size={16} />}
         </View>
       </View>
-    </Pressable>
+    </Tappable>
   );
 }

@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import Icon from '@/components/Icon';
+import Tappable from '@/components/Tappable';
 import Text from '@/components/Text';
 import { useFontScale } from '@/components/useFontScale';
 import { useLocale } from '@/features/Settings/useLocale';
@@ -21,7 +22,7 @@ export default function Shortcuts() {
   return (
     <View className="flex-row flex-wrap gap-2">
       {PLACES.map(({ route, icon, title }) => (
-        <Pressable
+        <Tappable
           key={route}
           role="button"
           onPress={() => navigation.navigate(route)}
@@ -30,7 +31,7 @@ export default function Shortcuts() {
         >
           <Icon name={icon} />
           <Text variant="strongLabel">{t(title)}</Text>
-        </Pressable>
+        </Tappable>
       ))}
     </View>
   );
