@@ -48,20 +48,12 @@ function keyDescription(bytes) {
   return AsnParser.fromASN(record, NonStandardKeyDescription);
 }
 
-function application(bytes) {
-  try {
-    return AsnConvert.parse(bytes, AttestationApplicationId);
-  } catch {
-    // Absent, or with no package or no signature: it names no app.
-    return undefined;
-  }
-}
-
 /** What a KeyDescription says. All but the app's identity is the hardware's own word. */
 export function parseRecord(bytes) {
   const record = keyDescription(bytes);
   const hardware = (name) => record.hardwareEnforced.findProperty(name);
-  const app = application(record.softwareEnforced.findProperty('attestationApplicationId'));
+  const appId = record.softwareEnforced.findProperty('attestationApplicationId');
+  const app = appId && AsnConvert.parse(appId, AttestationApplicationId);
   return {
     securityLevels: [record.attestationSecurityLevel, record.keyMintSecurityLevel],
     challenge: Buffer.from(record.attestationChallenge.buffer),
@@ -71,7 +63,7 @@ export function parseRecord(bytes) {
     authTimeout: hardware('authTimeout'),
     deviceLocked: hardware('rootOfTrust')?.deviceLocked,
     bootState: hardware('rootOfTrust')?.verifiedBootState,
-    packageNames: app?.packageInfos.map(({ packageName }) => Buffer.from(packageName).toString()),
-    signingDigests: app?.signatureDigests.map((digest) => Buffer.from(digest).toString('hex')),
+    packageNames: app?.packageInfos?.map(({ packageName }) => Buffer.from(packageName).toString()),
+    signingDigests: app?.signatureDigests?.map((digest) => Buffer.from(digest).toString('hex')),
   };
 }
