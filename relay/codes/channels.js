@@ -6,6 +6,15 @@ import { createSmsGateway } from './smsGateway.js';
 // The app gives up after 15 s.
 const DELIVERY_TIMEOUT_MS = 8000;
 const SETTINGS = { email: 'IDV_SMTP_URL', phone: 'IDV_SMS_URL and IDV_SMS_COUNTRIES' };
+const BEFORE_SENDING = ['ECONNREFUSED', 'ENOTFOUND', 'EAI_AGAIN', 'EDNS', 'ETLS', 'EAUTH'];
+const GATEWAY_TIMEOUT = 504;
+
+/** Only a refusal, or a connection that never opened, shows that a message did not leave. */
+function wasNotSent(error) {
+  const { responseCode, code, syscall } = error.cause ?? error;
+  if (responseCode) return responseCode >= 400 && responseCode !== GATEWAY_TIMEOUT;
+  return syscall === 'connect' || BEFORE_SENDING.includes(code);
+}
 
 /**
  * Gives `channelTo({kind, address})`, which refuses an address that cannot be reached from this
@@ -41,7 +50,7 @@ export function createChannels(settings) {
         const fault = error.responseCode ?? error.cause?.code ?? error.code ?? 'error';
         const reason = signal.aborted ? 'did not answer in time' : `failed (${fault})`;
         throw new CodedError('delivery_failed', `The ${name} ${reason}.`, {
-          mayHaveLeft: signal.aborted,
+          mayHaveLeft: !wasNotSent(error),
         });
       }
     };

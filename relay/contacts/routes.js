@@ -48,7 +48,7 @@ export async function contactRoutes(api, { stores, guards }) {
   api.post('/contacts/code', { schema: SEND, onRequest }, async (call) => {
     const { contact, target } = await named(call);
     const language = languageOf(call);
-    await codes.send({ ...target, language });
+    await codes.send({ ...target, language, accountId: call.account.id, from: call.ip });
     return { ...contact, status: 'pending' };
   });
 

@@ -49,9 +49,9 @@ export async function developerRoutes(api, { stores: { sites, codes }, guards, s
   const open = (schema) => ({ schema, onRequest: guards.signUp });
   const withKey = (schema, ...limits) => ({ schema, onRequest: [guards.site, ...limits] });
 
-  api.post('/developers/code', open(SEND_CODE), async ({ body, headers }) => {
+  api.post('/developers/code', open(SEND_CODE), async ({ body, headers, ip }) => {
     const language = languageOf({ headers });
-    await codes.send({ ...mailboxOf(body.email), language });
+    await codes.send({ ...mailboxOf(body.email), language, from: ip });
     return { status: 'sent' };
   });
 

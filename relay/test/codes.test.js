@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { createHolder } from '../../demo/testing/index.js';
 import { startMessageServers } from '../../test/support/messages.js';
 import { temporaryFolder } from '../../test/support/temporaryFolder.js';
-import { DAILY_CAPS } from '../codes/dailyCaps.js';
+import { DAILY_CAPS, ESTABLISHED_AFTER_MS } from '../codes/dailyCaps.js';
 import {
   contactsOf,
   EMAIL,
@@ -87,7 +87,10 @@ test("an address's daily cap outlasts the accounts that used it, and spares reco
 
 test('an account and the whole relay have daily caps, whatever the rate limit scale', async (t) => {
   const smsPerDay = DAILY_CAPS.owner + 1;
-  const { contacts, stranger, messages } = await startWithMessages(t, { smsPerDay });
+  const verified = { values: { email: 'anna@example.com' } };
+  const options = { smsPerDay, holder: verified };
+  const { contacts, stranger, messages, standIn } = await startWithMessages(t, options);
+  await standIn.advance(ESTABLISHED_AFTER_MS);
   const nth = (n) => ({ kind: 'phone', value: `+467017406${10 + n}` });
   const replies = await Promise.all(times(DAILY_CAPS.owner + 3, (n) => contacts.send(nth(n))));
   assert.equal(replies.filter(({ status }) => status === 429).length, 3);

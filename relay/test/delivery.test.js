@@ -1,5 +1,7 @@
 import assert from 'node:assert/strict';
+import { once } from 'node:events';
 import { readdirSync, readFileSync } from 'node:fs';
+import { createServer } from 'node:net';
 import { join } from 'node:path';
 import { test as testOnce } from 'node:test';
 import { createHolder } from '../../demo/testing/index.js';
@@ -27,6 +29,32 @@ test('a refused message uses up no wait and no cap, and leaves the last code goo
     assert.equal((await contacts.verify(contact)).status, 200);
     messages.behaviour[channel] = 'accept';
     assert.equal((await contacts.send(contact)).status, 200);
+  }
+});
+
+test('a message counts when the server takes it and then drops the connection', async (t) => {
+  const { contacts, messages } = await startWithMessages(t);
+  for (const [channel, contact] of CHANNELS) {
+    messages.behaviour[channel] = 'drop';
+    for (let tries = 0; tries < DAILY_CAPS.address; tries += 1) {
+      assertRefused(await contacts.send(contact), 503, 'delivery_failed');
+    }
+    assertRefused(await contacts.send(contact), 429, 'rate_limited');
+  }
+  assert.equal(messages.received.length, 2 * DAILY_CAPS.address);
+});
+
+testOnce('a server that cannot be reached uses up no cap', async (t) => {
+  const closed = createServer();
+  await once(closed.listen(0, '127.0.0.1'), 'listening');
+  const host = `127.0.0.1:${closed.address().port}`;
+  await once(closed.close(), 'close');
+  const settings = { smtpUrl: `smtp://${host}`, smsUrl: `http://${host}` };
+  const { contacts } = await startWithMessages(t, settings);
+  for (const [, contact] of CHANNELS) {
+    for (let tries = 0; tries <= DAILY_CAPS.address; tries += 1) {
+      assertRefused(await contacts.send(contact), 503, 'delivery_failed');
+    }
   }
 });
 

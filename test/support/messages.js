@@ -10,7 +10,8 @@ const fromQuotedPrintable = (body) =>
 
 /**
  * A real SMTP server and an SMS gateway on loopback. Give `settings` to a relay, or `env` to
- * `idv serve`. Set `behaviour.mail` or `behaviour.sms` to `accept`, `refuse` or `hang`.
+ * `idv serve`. Set `behaviour.mail` or `behaviour.sms` to `accept`, `refuse`, `hang` or `drop`,
+ * which takes the message and then cuts the connection.
  */
 export async function startMessageServers(t, { smsCountries = ['SE', 'GB'] } = {}) {
   /** `{to, text}` in order of arrival. A mail also has `headers` and `recipients`. */
@@ -30,14 +31,18 @@ export async function startMessageServers(t, { smsCountries = ['SE', 'GB'] } = {
       // Servers do quote what they refuse.
       if (behaviour.mail === 'refuse') return done(new Error(`${recipients} ${content}`));
       received.push({ to: recipients[0], text: content, headers, recipients });
+      if (behaviour.mail === 'drop') return mailSockets.forEach((socket) => socket.destroy());
       done();
     },
   });
+  const mailSockets = [];
+  smtp.server.on('connection', (socket) => mailSockets.push(socket));
   const gateway = createServer(async (request, response) => {
     const message = await json(request);
     if (behaviour.sms === 'hang') return;
     if (behaviour.sms === 'refuse') return response.writeHead(502).end(JSON.stringify(message));
     received.push({ ...message, authorization: request.headers.authorization });
+    if (behaviour.sms === 'drop') return response.destroy();
     response.end();
   });
 
