@@ -1,8 +1,10 @@
 #!/usr/bin/env node
+import { readFileSync } from 'node:fs';
 import { program } from 'commander';
 import { SETTINGS_HELP } from '../relay/settings.js';
 import { addTrustCommands } from './trustCommands.js';
 
+const { version } = JSON.parse(readFileSync(new URL('../package.json', import.meta.url)));
 const SETTINGS = `\nSettings, as environment variables (default):\n${SETTINGS_HELP}`;
 
 // Each command loads its own code, so `idv serve` never loads the demo.
@@ -14,6 +16,7 @@ const siteAction = (name) => from('../relay/sites/command.js', name);
 
 program
   .name('idv')
+  .version(version, '--version')
   .description('ID Wallet: the relay, its sites and the demo.')
   .addHelpText('after', SETTINGS);
 
@@ -27,6 +30,17 @@ program
   .description('run the relay')
   .addHelpText('after', SETTINGS)
   .action(from('../relay/command.js', 'serve'));
+
+program
+  .command('backup <file>')
+  .description('write the database to a file, while the relay runs or not')
+  .action(from('../relay/backup/command.js', 'backUpTo'));
+
+program
+  .command('restore <file>')
+  .description('replace the database, SQLite or PostgreSQL, with a backup of either')
+  .option('--yes', 'confirm it')
+  .action(from('../relay/backup/command.js', 'restoreFrom'));
 
 const site = program
   .command('site')

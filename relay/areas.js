@@ -6,13 +6,18 @@ import link from './link/index.js';
 import policies from './policies/index.js';
 import requests from './requests/index.js';
 import sites from './sites/index.js';
+import storage from './storage/area.js';
 
 /**
- * An area is `{name, migrations?, createStore?, routes?}`.
+ * An area is `{name, migrations?, transientTables?, createStore?, routes?}`.
  * - `migrations` from all areas run in the order of their names.
- * - `createStore({db, keyring, clock, monitor, settings})` becomes `stores[name]`; its `purge()`
- *   runs regularly.
+ * - `transientTables` are left out of backups, so a restore empties them.
+ * - `createStore({db, listen, keyring, clock, monitor, journal, settings})` becomes
+ *   `stores[name]`; its `purge()` runs regularly.
  * - `routes` are Fastify plugins, given `{stores, keyring, clock, monitor, publicUrl, guards,
  *   settings}`.
  */
-export const AREAS = [accounts, codes, contacts, cards, sites, requests, link, policies];
+export const AREAS = [storage, accounts, codes, contacts, cards, sites, requests, link, policies];
+
+export const MIGRATIONS = Object.assign({}, ...AREAS.map((area) => area.migrations));
+export const TRANSIENT_TABLES = AREAS.flatMap((area) => area.transientTables ?? []);

@@ -1,11 +1,13 @@
 import Fastify, { LogController } from 'fastify';
 import pino from 'pino';
-import { AREAS } from './areas.js';
+import { AREAS, MIGRATIONS } from './areas.js';
 import { apiScope } from './http/api.js';
 import { sendError, sendNotFound } from './http/errors.js';
 import { loggerOptions } from './http/log.js';
 import { createMonitor } from './monitor.js';
+import { createHealth } from './storage/health.js';
 import { openDatabase } from './storage/index.js';
+import { createJournal } from './storage/journal.js';
 
 const BODY_LIMIT_BYTES = 16 * 1024;
 const RECEIVE_TIMEOUT_MS = 30_000;
@@ -13,19 +15,31 @@ const PURGE_INTERVAL_MS = 10_000;
 
 /** The keyring and every area's store, without a server. */
 export async function openStorage(settings) {
-  const { dataDir, databaseUrl, inMemory = false, clock = Date } = settings;
+  const { dataDir, inMemory = false, clock = Date } = settings;
   const { log = pino({ enabled: false }) } = settings;
   if (Boolean(dataDir) === inMemory) throw new TypeError('Give either dataDir or inMemory.');
-  const migrations = Object.assign({}, ...AREAS.map((area) => area.migrations));
-  const { db, keyring, listen, ping } = await openDatabase({ dataDir, databaseUrl, migrations });
+  const { db, keyring, database } = await openDatabase({ ...settings, migrations: MIGRATIONS });
   const monitor = createMonitor({ db, log, clock });
+  const health = createHealth({ db, monitor });
+  const scrub = async () => database.scrub?.(db).catch(health.noteFault);
+  const journal = createJournal({ db, keyring, scrub, clock, monitor, dataDir });
+  const context = { db, listen: database.listen, keyring, clock, monitor, journal, settings };
   const stores = Object.fromEntries(
-    AREAS.filter((area) => area.createStore).map((area) => [
-      area.name,
-      area.createStore({ db, listen, keyring, clock, monitor, settings }),
-    ]),
+    AREAS.filter((area) => area.createStore).map((area) => [area.name, area.createStore(context)]),
   );
-  return { keyring, stores, monitor, ping, close: () => db.destroy() };
+  await journal.bringForward();
+
+  /** The regular work: deleting what is due, and hearing what other processes have done. */
+  async function purge() {
+    await health.probe();
+    await journal.copyToFile();
+    await monitor.logOperatorActs();
+    for (const store of Object.values(stores)) await store.purge?.();
+    await scrub();
+  }
+
+  const close = () => Promise.all([journal.close(), db.destroy()]);
+  return { keyring, stores, monitor, health, purge, close };
 }
 
 /**
@@ -58,7 +72,7 @@ export async function createRelay(options) {
     ajv: { customOptions: { removeAdditional: false, coerceTypes: false, allowUnionTypes: true } },
   });
 
-  const { keyring, stores, monitor, ping, close } = await openStorage({
+  const { keyring, stores, monitor, health, purge, close } = await openStorage({
     ...options,
     log: relay.log,
   });
@@ -67,10 +81,6 @@ export async function createRelay(options) {
   const { loopbackName = '127.0.0.1' } = options;
   const publicUrl = () => (origin ??= relay.listeningOrigin.replace('127.0.0.1', loopbackName));
 
-  async function purge() {
-    for (const store of Object.values(stores)) await store.purge?.();
-    await monitor.logOperatorActs();
-  }
   await purge();
   const purgeTimer = setInterval(
     () => purge().catch((err) => relay.log.error({ err }, 'purge failed')),
@@ -78,7 +88,7 @@ export async function createRelay(options) {
   ).unref();
 
   relay.decorate('stores', stores).decorate('publicUrl', publicUrl).decorate('purge', purge);
-  relay.decorate('monitor', monitor);
+  relay.decorate('monitor', monitor).decorate('health', health);
   relay.decorate('isHttps', Boolean(origin?.startsWith('https:')));
   relay.addHook('onClose', async () => {
     clearInterval(purgeTimer);
@@ -87,7 +97,6 @@ export async function createRelay(options) {
   relay.setNotFoundHandler(sendNotFound);
   relay.register(apiScope, {
     areas: AREAS,
-    ping,
     context: { stores, keyring, clock, monitor, publicUrl, rateLimitScale, settings: options },
   });
   return relay;

@@ -1,16 +1,25 @@
 import { isIP } from 'node:net';
 import { isSupportedCountry } from 'libphonenumber-js';
 import { z } from 'zod';
-import { CodedError, normalizeEmail } from '../protocol/index.js';
+import { cleanTyped, CodedError, normalizeEmail } from '../protocol/index.js';
 import { isLoopback } from './addresses.js';
 
 const PORT = 'must be a whole number from 0 to 65535';
-const SCALE = 'must be a number above 0';
-const COUNT = 'must be a whole number above 0';
+const SCALE = 'must be a number above 0, such as 0.5 or 1000, with no thousands mark';
+const COUNT = 'must be a whole number above 0, in digits only';
 
 const hasScheme = (pattern, error) =>
   z.string().refine((text) => pattern.test(URL.parse(text)?.href), { error, abort: true });
-const count = z.coerce.number(COUNT).int(COUNT).positive(COUNT);
+// Number() alone would read 1.000, which is a thousand in much of the world, as 1.
+const number = (spelling, error, isInRange) =>
+  z
+    .string()
+    .transform(cleanTyped)
+    .refine((text) => spelling.test(text) && isInRange(Number(text)), error)
+    .transform(Number);
+const count = number(/^\d{1,15}$/, COUNT, (value) => value > 0);
+const port = number(/^\d+$/, PORT, (value) => value <= 65535);
+const scale = number(/^(?![1-9]\d{0,2}\.\d{3}$)\d*\.?\d+(e\d\d?)?$/, SCALE, (value) => value > 0);
 const webAddress = hasScheme(/^https?:/, 'must be an http or https address');
 
 /** Items parted by commas or spaces, each tidied and then checked. */
@@ -31,11 +40,7 @@ function isDnsServer(text) {
 /** Each setting: its variable, its form, and its line in `idv serve --help`. */
 const SETTINGS = {
   host: ['HOST', z.string().default('127.0.0.1'), 'the address to listen on (127.0.0.1)'],
-  port: [
-    'PORT',
-    z.coerce.number(PORT).int(PORT).min(0, PORT).max(65535, PORT).default(3000),
-    'the port to listen on (3000)',
-  ],
+  port: ['PORT', port.default(3000), 'the port to listen on (3000)'],
   publicUrl: [
     'IDV_PUBLIC_URL',
     webAddress
@@ -111,9 +116,11 @@ const SETTINGS = {
     z.string().regex(/^[A-Z\d]{10}\.[\w.-]+$/, 'must look like ABCDE12345.com.example.wallet'),
     "the iPhone app's team id and bundle id",
   ],
+  metricsPort: ['IDV_METRICS_PORT', port, "the port for Prometheus's GET /metrics (none)"],
+  metricsHost: ['IDV_METRICS_HOST', z.string(), 'the address that it listens on (127.0.0.1)'],
   rateLimitScale: [
     'IDV_RATE_LIMIT_SCALE',
-    z.coerce.number(SCALE).positive(SCALE).default(1),
+    scale.default(1),
     'multiplies the request limits, for load tests (1)',
   ],
 };
@@ -152,7 +159,8 @@ export function readSettings(env = process.env) {
   return settings;
 }
 
-const publicHost = ({ publicUrl, host }) =>
+/** The host by which others know the relay. */
+export const publicHost = ({ publicUrl, host = 'localhost' }) =>
   publicUrl ? new URL(publicUrl).hostname.replace(/^\[|\]$/g, '') : host.toLowerCase();
 
 /** Throws when a relay that others can reach could not mail a holder who has lost a phone. */

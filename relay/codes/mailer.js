@@ -1,5 +1,9 @@
+import { isIPv6 } from 'node:net';
 import { createTransport } from 'nodemailer';
 import { isLoopback } from '../addresses.js';
+import { publicHost } from '../settings.js';
+
+const noReplyAt = (host) => `no-reply@${isIPv6(host) ? `[IPv6:${host}]` : host}`;
 
 /** Unless the address says otherwise, a code leaves this machine only under TLS. */
 function tlsRuleFor({ hostname, searchParams }) {
@@ -9,7 +13,8 @@ function tlsRuleFor({ hostname, searchParams }) {
 }
 
 /** Sends `{to, subject, text}` through the operator's SMTP server. */
-export function createMailer({ smtpUrl, mailFrom = 'no-reply@localhost' }) {
+export function createMailer(settings) {
+  const { smtpUrl, mailFrom = noReplyAt(publicHost(settings)) } = settings;
   const transport = createTransport(
     { ...tlsRuleFor(new URL(smtpUrl)), url: smtpUrl },
     {

@@ -7,12 +7,12 @@ import { describeRoutes } from './openapi.js';
 import { object, text } from './schema.js';
 
 const HEALTH = {
-  summary: 'Whether the relay can reach its database',
+  summary: 'Whether the relay can read and write its database',
   response: { 200: object({ status: text() }) },
 };
 
 /** The relay's own routes, and what they all share. */
-export async function apiScope(api, { areas, ping, context }) {
+export async function apiScope(api, { areas, context }) {
   await api.register(rateLimit, { global: false });
   const guards = createGuards(api, context);
 
@@ -31,7 +31,7 @@ export async function apiScope(api, { areas, ping, context }) {
 
   await describeRoutes(api, { ...context, guards });
   api.get('/health', { schema: HEALTH }, async () => {
-    await ping();
+    await api.health.check();
     return { status: 'ok' };
   });
   for (const routes of areas.flatMap((area) => area.routes ?? [])) {

@@ -2,7 +2,7 @@ import { CodedError, ERROR_STATUS } from '../../protocol/index.js';
 import { databaseUnavailable } from '../storage/unavailable.js';
 import { setSecurityHeaders } from './headers.js';
 
-const SQLITE_PASSING_FAULT = /^SQLITE_(BUSY|FULL|IOERR)/;
+const SQLITE_PASSING_FAULT = /^SQLITE_(BUSY|FULL|IOERR|READONLY|CANTOPEN)/;
 
 function describeInvalid({ validation: [{ params }], message }) {
   if (params.additionalProperty) return `Unknown key: ${params.additionalProperty}.`;
@@ -23,9 +23,13 @@ function asCodedError(error, request) {
 
 /** Sends any error as `{error: {code, message}}`. */
 export function sendError(error, request, reply) {
-  const { code, message, sameResponse, returnUrl, retryAfter } = asCodedError(error, request);
+  const { code, message, cause, sameResponse, returnUrl, retryAfter } = asCodedError(
+    error,
+    request,
+  );
   // The message holds only the mail server's or the gateway's status.
   if (code === 'delivery_failed') request.log.error(message);
+  if (code === 'unavailable' && cause) request.server.health.noteFault({ cause });
   if (retryAfter) reply.header('retry-after', retryAfter);
   // Unknown routes and malformed addresses pass through none of the API's hooks.
   setSecurityHeaders(reply);

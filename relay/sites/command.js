@@ -23,11 +23,14 @@ const printKey = ({ id, apiKey }, { json }) =>
 
 /** Runs `change(stores)`, which gives the site, then logs the act and prints the site. */
 const act = (name, print, options, change) =>
-  withStorage(async ({ stores, monitor }) => {
-    const site = await change(stores);
-    print(site, options);
-    await monitor.operatorActed(name, { siteId: site.id });
-  });
+  withStorage(
+    async ({ stores, monitor }) => {
+      const site = await change(stores);
+      print(site, options);
+      await monitor.operatorActed(name, { siteId: site.id });
+    },
+    { mayCreate: name === 'site_add' },
+  );
 
 export const add = ({ name, domain, verified, json }) =>
   act('site_add', printKey, { json }, ({ sites }) => sites.add({ name, domain, verified }));

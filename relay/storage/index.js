@@ -1,63 +1,102 @@
-import { Migrator, sql } from 'kysely';
+import { existsSync } from 'node:fs';
+import { Migrator } from 'kysely';
 import { CodedError } from '../../protocol/index.js';
 import { createKeyring } from '../crypto/keyring.js';
 import { loadSecrets, newSecrets, secretsFile } from '../crypto/secrets.js';
-import { fitsDatabase, recordFingerprint } from './fingerprint.js';
-import * as fingerprints from './migrations/0030-secrets.js';
-import * as operatorActs from './migrations/0055-operator-acts.js';
+import { checkFingerprint, recordFingerprint } from './fingerprint.js';
 
-const MIGRATION_TABLE = 'kysely_migration';
-const OWN_MIGRATIONS = { '0030-secrets': fingerprints, '0055-operator-acts': operatorActs };
+export const MIGRATION_TABLE = 'kysely_migration';
 
-async function migrate(db, tables, migrations) {
-  const applied = tables.includes(MIGRATION_TABLE)
-    ? await db.selectFrom(MIGRATION_TABLE).select('name').execute()
-    : [];
-  const unknown = applied.find(({ name }) => !migrations[name]);
-  if (unknown) {
-    throw new CodedError(
-      'database_too_new',
-      `A later release has changed this database (${unknown.name}). Run that release, or restore a backup.`,
-    );
-  }
+/**
+ * PostgreSQL at `databaseUrl`, or else SQLite. Both give:
+ * - `name`, for messages, and `isMissing()`, true when opening would make a file;
+ * - `open(setUp)`: the Kysely instance, after `setUp(db)` has run alone on the database;
+ * - `rewrite(work)`: runs `work(db)` alone, in one transaction, and closes;
+ * - `batchesOf(transaction, table, size)`: all rows of a table, in little memory.
+ * PostgreSQL also has `listen`, and SQLite `scrub`.
+ */
+export const databaseAt = async ({ dataDir, databaseUrl }) =>
+  databaseUrl
+    ? (await import('./postgres.js')).postgresAt(databaseUrl)
+    : (await import('./sqlite.js')).sqliteIn(dataDir);
+
+/** Throws if any of the migration `names` is not among this release's `migrations`. */
+export function checkKnown(names, migrations, what) {
+  const unknown = names.find((name) => !migrations[name]);
+  if (!unknown) return;
+  throw new CodedError(
+    'database_too_new',
+    `A later release has changed this ${what} (${unknown}). Run that release.`,
+  );
+}
+
+/** The names of the migrations that have run on `db`. */
+export async function appliedTo(db) {
+  const tables = await db.introspection.getTables({ withInternalKyselyTables: true });
+  if (!tables.some(({ name }) => name === MIGRATION_TABLE)) return [];
+  return (await db.selectFrom(MIGRATION_TABLE).select('name').execute()).map(({ name }) => name);
+}
+
+export async function migrate(db, migrations, options) {
   const provider = { getMigrations: async () => migrations };
-  const migrator = new Migrator({ db, provider, allowUnorderedMigrations: true });
+  const migrator = new Migrator({ db, provider, allowUnorderedMigrations: true, ...options });
   const { error } = await migrator.migrateToLatest();
   if (error) throw error;
 }
 
+/** A relay that started empty by mistake would leave every holder's address free to take. */
+function checkMayStartEmpty(database, { dataDir, mayCreate }) {
+  if (dataDir && existsSync(secretsFile(dataDir))) {
+    throw new CodedError(
+      'database_missing',
+      `${secretsFile(dataDir)} belongs to a database, but ${database.name} is missing or empty. ` +
+        'Check DATABASE_URL, or run idv restore. To begin a new relay, use a new IDV_DATA_DIR.',
+    );
+  }
+  if (mayCreate) return;
+  throw new CodedError(
+    'database_missing',
+    `There is no relay in ${database.name}. Set the relay's own IDV_DATA_DIR and DATABASE_URL.`,
+  );
+}
+
 /**
- * The migrated database and the keyring that belongs to it: PostgreSQL at `databaseUrl`, or else
- * SQLite. Without `dataDir`, the secrets and SQLite's data are in memory only.
+ * The database and the keyring that belongs to it. Without `dataDir`, the secrets and SQLite's
+ * data are in memory only. `ifOutdated` is `migrate`, `refuse` or `leave`. A refusal changes nothing.
  */
-export async function openDatabase({ dataDir, databaseUrl, migrations }) {
+export async function openDatabase(options) {
+  const { dataDir, migrations, mayCreate = true, ifOutdated = 'migrate' } = options;
+  const database = await databaseAt(options);
+  const checkEmpty = () => checkMayStartEmpty(database, { dataDir, mayCreate });
+  const load = (mustExist) =>
+    createKeyring(dataDir ? loadSecrets(dataDir, { mustExist }) : newSecrets());
   let keyring;
-  // The secrets are checked first, so that a refused start changes nothing.
-  async function setUp(db) {
-    const found = await db.introspection.getTables({ withInternalKyselyTables: true });
-    const tables = found.map(({ name }) => name);
-    const mustExist = tables.includes('accounts');
-    keyring = await createKeyring(dataDir ? loadSecrets(dataDir, { mustExist }) : newSecrets());
-    if (!(await fitsDatabase(keyring, db, tables))) {
-      throw new CodedError(
-        'invalid_secrets',
-        `${dataDir ? secretsFile(dataDir) : 'Memory'} holds other secrets than this database's. ` +
-          'Restore the file that was made with it.',
-      );
-    }
-    await migrate(db, tables, { ...migrations, ...OWN_MIGRATIONS });
+
+  async function create(db) {
+    checkEmpty();
+    await migrate(db, migrations);
+    // The secrets come last, so that a first start that is cut short can be made again.
+    keyring = await load(false);
     await recordFingerprint(keyring, db);
   }
 
-  // A relay loads only the driver that it uses.
-  const db = databaseUrl
-    ? await (await import('./postgres.js')).openPostgres(databaseUrl, setUp)
-    : await (await import('./sqlite.js')).openSqlite(dataDir, setUp);
+  async function setUp(db) {
+    const applied = await appliedTo(db);
+    if (!applied.length) return create(db);
+    keyring = await load(true);
+    await checkFingerprint(keyring, db, dataDir);
+    checkKnown(applied, migrations, 'database');
+    if (applied.length === Object.keys(migrations).length || ifOutdated === 'leave') return;
+    if (ifOutdated === 'migrate') return migrate(db, migrations);
+    throw new CodedError(
+      'database_too_old',
+      'This database is from an earlier release. Run idv backup, then idv serve, which upgrades it.',
+    );
+  }
 
-  const listen = databaseUrl && (await import('./postgres.js')).listenerAt(databaseUrl);
-
-  // Calls at the same time share one query, since anyone may ask.
-  let pinging;
-  const ping = () => (pinging ??= sql`select 1`.execute(db).finally(() => (pinging = undefined)));
-  return { db, keyring, listen, ping };
+  // In this order, since a first start elsewhere makes the database before the secrets.
+  const mustExist = !mayCreate || (dataDir && existsSync(secretsFile(dataDir)));
+  if (mustExist && database.isMissing()) checkEmpty();
+  const db = await database.open(setUp);
+  return { db, keyring, database };
 }

@@ -38,14 +38,6 @@ const optionsFor = (connectionString) => ({
   keepAlive: true,
 });
 
-/** Gives `listen(channel, {onMessage, onListening})` for the database at `url`. */
-export const listenerAt = (url) => (channel, handlers) =>
-  listen(
-    () => new pg.Client({ ...optionsFor(url), query_timeout: QUERY_TIMEOUT_MS }),
-    channel,
-    handlers,
-  );
-
 function connect(url, options) {
   const pool = new pg.Pool({ ...optionsFor(url), ...options });
   // Unheard, a dropped connection would end the process. The next query reports it.
@@ -59,13 +51,13 @@ function connect(url, options) {
   return new Kysely({ dialect: new PostgresDialect({ pool: guardedPool }) });
 }
 
-/** The database at `url`, after `setUp(db)` has run alone on it. */
-export async function openPostgres(url, setUp) {
-  // One connection, which holds the lock until it ends. A migration may take any time.
+/** Runs `work(db)` on one connection, while no other process may. It may take any time. */
+async function runAlone(url, work) {
+  // The connection holds the lock until it ends.
   const alone = connect(url, { max: 1, idleTimeoutMillis: 0 });
   try {
     await sql`select pg_advisory_lock(${SET_UP_LOCK})`.execute(alone);
-    await setUp(alone);
+    await work(alone);
   } catch (error) {
     const cause = error.code === 'unavailable' ? error.cause : error;
     if (cause === error && !(error instanceof pg.DatabaseError)) throw error;
@@ -74,5 +66,44 @@ export async function openPostgres(url, setUp) {
   } finally {
     await alone.destroy();
   }
-  return connect(url, { max: CONNECTIONS, query_timeout: QUERY_TIMEOUT_MS });
 }
+
+async function* batchesOf(transaction, table, size) {
+  const run = (query) => query.execute(transaction);
+  await run(sql`declare backup no scroll cursor for select * from ${sql.table(table)}`);
+  for (;;) {
+    const { rows } = await run(sql`fetch ${sql.lit(size)} from backup`);
+    if (!rows.length) break;
+    yield rows;
+  }
+  await run(sql`close backup`);
+}
+
+export const postgresAt = (url) => ({
+  name: 'the database at DATABASE_URL',
+  isMissing: () => false,
+
+  async open(setUp) {
+    await runAlone(url, setUp);
+    return connect(url, { max: CONNECTIONS, query_timeout: QUERY_TIMEOUT_MS });
+  },
+
+  // Kysely's migrator does not take a Transaction. A failure ends the connection, which rolls back.
+  rewrite: (work) =>
+    runAlone(url, (alone) =>
+      alone.connection().execute(async (connection) => {
+        await sql`begin`.execute(connection);
+        await work(connection);
+        await sql`commit`.execute(connection);
+      }),
+    ),
+
+  batchesOf,
+
+  listen: (channel, handlers) =>
+    listen(
+      () => new pg.Client({ ...optionsFor(url), query_timeout: QUERY_TIMEOUT_MS }),
+      channel,
+      handlers,
+    ),
+});

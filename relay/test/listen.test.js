@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { createHolder } from '../../demo/testing/index.js';
 import { eventually } from '../../test/support/eventually.js';
 import { createWaiters } from '../requests/waiters.js';
-import { listenerAt } from '../storage/postgres.js';
+import { postgresAt } from '../storage/postgres.js';
 import { databaseOf, testOnPostgres } from './databases.js';
 import { query } from './postgres.js';
 import { serveWithSite } from './process.js';
@@ -24,7 +24,7 @@ testOnPostgres('a request that ends wakes its waiter with no polling', async (t)
   const request = await site.createRequest(LOGIN);
   let isListening;
   const listen = (channel, { onMessage, onListening }) =>
-    listenerAt(databaseUrl)(channel, {
+    postgresAt(databaseUrl).listen(channel, {
       onMessage,
       onListening: (isNow) => onListening((isListening = isNow)),
     });

@@ -3,7 +3,7 @@ import { test } from 'node:test';
 import { sql } from 'kysely';
 import { createRelay } from '../index.js';
 import { createWaiters, MAX_WAITING } from '../requests/waiters.js';
-import { openPostgres } from '../storage/postgres.js';
+import { postgresAt } from '../storage/postgres.js';
 import { databaseOf, testOnPostgres } from './databases.js';
 import { assertRefused, LOGIN, startRelay } from './support.js';
 
@@ -49,7 +49,7 @@ testOnPostgres(
     const logger = { level: 'trace', stream: { write: (line) => (log += line) } };
     const { call, site } = await startRelay(t, { logger });
     // From here on, PostgreSQL's refusal of a new request quotes its terms.
-    const db = await openPostgres(databaseOf(t).databaseUrl, () => {});
+    const db = await postgresAt(databaseOf(t).databaseUrl).open(() => {});
     t.after(() => db.destroy());
     await sql`alter table requests alter terms type integer using 0`.execute(db);
 

@@ -3,8 +3,7 @@ import { existsSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { temporaryFolder } from '../../test/support/temporaryFolder.js';
 import { newSecrets, secretsFile } from '../crypto/secrets.js';
 import { openStorage } from '../index.js';
-import { openPostgres } from '../storage/postgres.js';
-import { openSqlite } from '../storage/sqlite.js';
+import { databaseAt } from '../storage/index.js';
 import { databaseOf, test } from './databases.js';
 
 const WRONG = { code: 'invalid_secrets', message: /other secrets/ };
@@ -13,8 +12,8 @@ const placeOf = (t) => ({ dataDir: temporaryFolder(), ...databaseOf(t) });
 const openAndClose = async (place) => (await openStorage(place)).close();
 
 /** Runs `work` on the database as it is, with no check and no migration. */
-async function onRawDatabase({ dataDir, databaseUrl }, work) {
-  const db = await (databaseUrl ? openPostgres(databaseUrl, work) : openSqlite(dataDir, work));
+async function onRawDatabase(place, work) {
+  const db = await (await databaseAt(place)).open(work);
   await db.destroy();
 }
 

@@ -6,11 +6,11 @@ import Sqlite from 'better-sqlite3';
 import { sql } from 'kysely';
 import { temporaryFolder } from '../../test/support/temporaryFolder.js';
 import { prepareChange, prepareRow } from '../storage/prepare.js';
-import { openSqlite } from '../storage/sqlite.js';
+import { sqliteIn } from '../storage/sqlite.js';
 
 async function openNotes(t) {
   const dataDir = temporaryFolder();
-  const db = await openSqlite(dataDir, (empty) =>
+  const db = await sqliteIn(dataDir).open((empty) =>
     sql`create table notes (text text primary key)`.execute(empty),
   );
   const other = new Sqlite(join(dataDir, 'relay.sqlite'));
