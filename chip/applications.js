@@ -21,6 +21,7 @@ const TRAVEL = application({
   name: 'A0000002471001',
   file: withId,
   photoGroup: 2,
+  nameGroup: 11,
   activeKeyGroup: 15,
 });
 

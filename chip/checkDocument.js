@@ -3,7 +3,7 @@ import { applicationFor, LICENCE_TYPE, PROTOCOLS_GROUP } from './applications.js
 import { checkForCopy } from './copyCheck.js';
 import { settleBirthYear } from './data/birthYear.js';
 import { certificateCountry } from './data/countries.js';
-import { documentFields, parseDg1 } from './data/dg1.js';
+import { documentFields, isAccepted, parseDg1 } from './data/dg1.js';
 import { parseDg2 } from './data/dg2.js';
 import { ensure } from './errors.js';
 import { verdict } from './passive/verdicts.js';
@@ -11,7 +11,7 @@ import { verifySecurityObject } from './passive/verifySecurityObject.js';
 
 async function judge(reading, fields, trust) {
   const { files } = reading;
-  const { photoGroup, activeKeyGroup } = applicationFor(fields.type);
+  const { photoGroup, nameGroup, activeKeyGroup } = applicationFor(fields.type);
   const sod = await verifySecurityObject(files.sod, trust);
   if (!sod.hashes) return sod;
 
@@ -20,7 +20,9 @@ async function judge(reading, fields, trust) {
   if (!keyGroups.every((group) => files[`dg${group}`])) return verdict('copy_check_failed');
   const isAsSigned = (group) =>
     sod.hashes.has(group) && equalBytes(sod.hashes.get(group), sod.hash(files[`dg${group}`]));
-  if (![1, photoGroup, ...keyGroups].every(isAsSigned)) return verdict('data_changed');
+  const nameGroups = [nameGroup].filter((group) => files[`dg${group}`]);
+  if (![1, photoGroup, ...nameGroups, ...keyGroups].every(isAsSigned))
+    return verdict('data_changed');
 
   if (sod.status !== 'passed') return sod;
   const country = certificateCountry(fields.issuingCountry);
@@ -37,7 +39,10 @@ async function judge(reading, fields, trust) {
  * proved a key of its own, which older documents do not have. `birthYear` is the typed key's.
  */
 export async function checkDocument(reading, { trustAnchors, now = new Date(), birthYear }) {
-  const fields = documentFields(parseDg1(reading.files.dg1), { now });
+  const { dg1, dg11 } = reading.files;
+  const parsed = parseDg1(dg1);
+  ensure(isAccepted(parsed), 'document_not_accepted');
+  const fields = documentFields(parsed, { now, dg11 });
   if (fields.type !== LICENCE_TYPE) {
     fields.birthDate = settleBirthYear(fields.birthDate, { now, birthYear });
   }

@@ -7,6 +7,7 @@ const MESSAGES = {
   licence_line_needed: 'The licence opens only with its whole machine-readable line.',
   chip_blocked: 'The chip has blocked its access key.',
   not_a_document: 'The chip holds no document of the chosen type.',
+  document_not_accepted: 'The document is no passport, national ID card or driving licence.',
   chip_unsupported: 'The chip needs a protocol that this reader lacks.',
   read_interrupted: 'The connection to the chip was lost.',
   chip_data_invalid: 'The chip sent malformed data.',

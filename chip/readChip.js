@@ -38,8 +38,7 @@ const prove = async (attempt) => {
 };
 
 /** Reads the keys that the security object lists, and has the chip prove that it holds them. */
-async function challengeChip({ application, link, read, access }, sod, randomBytes) {
-  const listed = listedDataGroups(sod);
+async function challengeChip({ application, link, read, access }, listed, phone) {
   const readListed = (group) => (listed.includes(group) ? read(application.file(group)) : null);
   const protocols = await readListed(PROTOCOLS_GROUP);
   const activeKey = await readListed(application.activeKeyGroup);
@@ -48,10 +47,9 @@ async function challengeChip({ application, link, read, access }, sod, randomByt
   const proofs = {};
   if (infos.chipKeys.length && !mappingProves(access.mappingProofs, infos.chipKeys)) {
     const probe = touch(application.file(PROTOCOLS_GROUP));
-    proofs.chip = await prove(() => authenticateChip(link, infos, { probe, randomBytes }));
+    proofs.chip = await prove(() => authenticateChip(link, infos, { ...phone, probe }));
   }
-  if (activeKey)
-    proofs.active = await prove(() => requestActiveProof(link, activeKey, randomBytes));
+  if (activeKey) proofs.active = await prove(() => requestActiveProof(link, activeKey, phone));
   const keyFiles = {
     [`dg${PROTOCOLS_GROUP}`]: protocols,
     [`dg${application.activeKeyGroup}`]: activeKey,
@@ -72,23 +70,32 @@ export async function readChip(transceive, key, options = {}) {
 
   onProgress({ step: 'access', fraction: 0 });
   const plain = plainChannel(transceive, maxLength);
-  const chip = await openAccess(plain, key, { maxLength, randomBytes });
+  const phone = { maxLength, randomBytes };
+  const chip = await openAccess(plain, key, phone);
   const { application, link, read, access } = chip;
 
   async function readStep(step, file) {
     onProgress({ step, fraction: 0 });
-    const content = await read(file, (fraction) => onProgress({ step, fraction }));
+    const content = await read(file, { onProgress: (fraction) => onProgress({ step, fraction }) });
     ensure(content);
     return content;
   }
 
   const sod = await readStep('sod', application.sod);
+  const listed = listedDataGroups(sod);
   // Before the holder's data, which then travels under chip authentication's stronger keys.
   onProgress({ step: 'copyCheck', fraction: 0 });
-  const { keyFiles, proofs, needsCardSecurity } = await challengeChip(chip, sod, randomBytes);
+  const { keyFiles, proofs, needsCardSecurity } = await challengeChip(chip, listed, phone);
   const dg1 = await readStep('dg1', application.file(1));
   const photo = await readStep('dg2', application.file(application.photoGroup));
   const files = { sod, dg1, [`dg${application.photoGroup}`]: photo, ...keyFiles };
+  const { nameGroup } = application;
+  if (listed.includes(nameGroup)) {
+    // Optional, so a chip may withhold it. It comes last, when a refused read costs least.
+    files[`dg${nameGroup}`] = await read(application.file(nameGroup), { atOnce: true }).catch(
+      recoverFrom(['chip_data_invalid'], null),
+    );
+  }
   if (needsCardSecurity && (await selectMasterFile(link.enter))) {
     files.cardSecurity = await read(CARD_SECURITY);
   }

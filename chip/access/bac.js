@@ -2,11 +2,12 @@ import { bytesToNumberBE, concatBytes, equalBytes } from '@noble/curves/utils.js
 import { xor } from '../crypto/bytes.js';
 import { sessionCipher, TRIPLE_DES } from '../crypto/ciphers.js';
 import { ensure } from '../errors.js';
-import { INSTRUCTION, STATUS } from '../transport/apdu.js';
+import { INSTRUCTION, SHORT_LE_MAX, STATUS } from '../transport/apdu.js';
 
 export const NONCE_LENGTH = 8;
 export const KEY_LENGTH = 16;
 const TOKEN_LENGTH = 2 * NONCE_LENGTH + KEY_LENGTH;
+const MAC_LENGTH = 8;
 // How chips that offer only PACE answer (Germany). It is no typing mistake.
 const NO_BAC = [STATUS.keyNotFound, STATUS.unknownInstruction, STATUS.conditionsNotMet];
 
@@ -34,7 +35,7 @@ export const sessionOf = (chip, reader) => ({
 });
 
 /** Basic Access Control (Doc 9303-11 section 4.3), which licences call BAP. Gives the session. */
-export async function openWithBac(send, secret, randomBytes) {
+export async function openWithBac(send, secret, randomBytes, le = TOKEN_LENGTH + MAC_LENGTH) {
   const challenge = await send({ ins: INSTRUCTION.getChallenge, le: NONCE_LENGTH });
   ensure(challenge.status === STATUS.ok, 'chip_unsupported');
   ensure(challenge.data.length === NONCE_LENGTH);
@@ -42,7 +43,11 @@ export async function openWithBac(send, secret, randomBytes) {
   const cipher = accessCipher(secret);
   const reader = { nonce: randomBytes(NONCE_LENGTH), secret: randomBytes(KEY_LENGTH) };
   const data = sealToken(cipher, reader, challenge.data);
-  const reply = await send({ ins: INSTRUCTION.externalAuthenticate, data, le: data.length });
+  const reply = await send({ ins: INSTRUCTION.externalAuthenticate, data, le });
+  // Some chips take only an open length here.
+  if (reply.status === STATUS.wrongLength && le < SHORT_LE_MAX) {
+    return openWithBac(send, secret, randomBytes, SHORT_LE_MAX);
+  }
   ensure(reply.status !== STATUS.blocked, 'chip_blocked');
   const refusal = NO_BAC.includes(reply.status) ? 'chip_unsupported' : 'wrong_key';
   ensure(reply.status === STATUS.ok, refusal, { chipStatus: reply.status });

@@ -3,10 +3,18 @@ import { parseCurve, verifyEcdsaPair } from '../crypto/ellipticCurves.js';
 import { digestFor, DIGESTS } from '../crypto/hashes.js';
 import { parseRsaKey } from '../crypto/rsa.js';
 import { EC_KEY, parsePublicKey, RSA_KEY } from '../crypto/signature.js';
-import { ensure, parser } from '../errors.js';
+import { ensure, parser, recoverFrom } from '../errors.js';
 import { KEY_FILE_MAX_LENGTH } from '../securityInfos.js';
 import { decodeTlv, unsignedOf } from '../tlv.js';
-import { EXTENDED_LE_MAX, INSTRUCTION, SHORT_LE_MAX, STATUS } from '../transport/apdu.js';
+import {
+  EXTENDED_LE_MAX,
+  INSTRUCTION,
+  lengthIn,
+  SHORT_APDU_MAX,
+  SHORT_LE_MAX,
+  STATUS,
+  WRONG_LE,
+} from '../transport/apdu.js';
 import { verifyIso9796 } from './iso9796.js';
 
 const CHALLENGE_LENGTH = 8;
@@ -28,17 +36,34 @@ const parseKey = parser((file) => {
 
 /**
  * Active authentication (Doc 9303-11 section 6.1): has the chip sign a new challenge. Gives
- * `{challenge, signature}` for `verifyActiveProof`, or null if the chip will not.
+ * `{challenge, signature}` for `verifyActiveProof`, or null if the chip will not. Throws
+ * `chip_unsupported` for a signature that chip and phone have no way to carry.
  */
-export async function requestActiveProof(link, keyFile, randomBytes) {
+export async function requestActiveProof(link, keyFile, { randomBytes, maxLength }) {
   const { rsa } = parseKey(keyFile);
-  // Australian chips cut off a signature that does not fit, and report success.
-  const fits = !rsa || link.fitsShortReply(Math.ceil(rsa.bits / 8));
   const challenge = randomBytes(CHALLENGE_LENGTH);
-  const ask = (le) => link.send({ ins: INSTRUCTION.internalAuthenticate, data: challenge, le });
-  let reply = await ask(fits ? SHORT_LE_MAX : EXTENDED_LE_MAX);
-  if (reply.status !== STATUS.ok && !fits) reply = await ask(SHORT_LE_MAX);
-  return reply.status === STATUS.ok ? { challenge, signature: reply.data } : null;
+  async function ask(le) {
+    const send = (length) =>
+      link.send({ ins: INSTRUCTION.internalAuthenticate, data: challenge, le: length });
+    let reply = await send(le);
+    const exact = lengthIn(reply.bareStatus, WRONG_LE);
+    if (exact) reply = await send(exact);
+    return reply.status === STATUS.ok ? { challenge, signature: reply.data } : null;
+  }
+  if (!rsa || link.fitsShortReply(Math.ceil(rsa.bits / 8))) return ask(SHORT_LE_MAX);
+
+  // Asked for a short reply, Finnish chips send a long signature in parts, while Australian ones cut
+  // it off and report success. Asked for an extended one, Chinese chips send nothing.
+  const isWhole = (proof) => proof && proof.signature.length >= rsa.bits >> 3;
+  const isCarried = maxLength > SHORT_APDU_MAX;
+  const extended =
+    isCarried && (await ask(EXTENDED_LE_MAX).catch(recoverFrom(['read_interrupted'], false)));
+  if (isWhole(extended)) return extended;
+  const short = await ask(SHORT_LE_MAX);
+  if (isWhole(short)) return short;
+  const isRefused = extended === null && short === null;
+  ensure(isRefused, 'chip_unsupported');
+  return null;
 }
 
 /** DG14 names the hash. A licence need not have that entry, and may then use any. */

@@ -1,5 +1,6 @@
 import { pow } from '@noble/curves/abstract/modular.js';
 import {
+  bytesToHex,
   bytesToNumberBE,
   concatBytes,
   equalBytes,
@@ -8,6 +9,8 @@ import {
 import { DIGESTS } from '../crypto/hashes.js';
 
 export const PARTIAL_RECOVERY = 0x6a;
+/** That header, or the same with padding before a nonce that does not fill the block. */
+const HEADER = /^6a|^6b(?:bb)*ba/;
 /** Each trailer names the hash. */
 export const TRAILERS = [
   { bytes: Uint8Array.of(0xbc), hash: DIGESTS.sha1.hash },
@@ -19,8 +22,9 @@ export const TRAILERS = [
 /** Whether `block`, the chip's own nonce and a digest, covers `challenge`. */
 export function blockCovers(block, challenge) {
   const trailer = TRAILERS.find(({ bytes }) => equalBytes(block.subarray(-bytes.length), bytes));
-  if (block[0] !== PARTIAL_RECOVERY || !trailer) return false;
-  const body = block.subarray(1, -trailer.bytes.length);
+  const [header] = HEADER.exec(bytesToHex(block)) ?? [];
+  if (!header || !trailer) return false;
+  const body = block.subarray(header.length / 2, -trailer.bytes.length);
   const { hash } = trailer;
   const nonce = body.subarray(0, -hash.outputLen);
   return equalBytes(body.subarray(nonce.length), hash(concatBytes(nonce, challenge)));

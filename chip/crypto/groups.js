@@ -15,7 +15,7 @@ import { EC_KEY } from './signature.js';
 // A group hides whether a key agreement runs on a curve or modulo a prime. Both are written as a
 // curve's is: `multiply` is a power modulo the prime, and `add` a product.
 
-const STANDARD_PARAMETERS = '0.4.0.127.0.7.1.2';
+export const STANDARD_PARAMETERS = '0.4.0.127.0.7.1.2';
 export const X942_KEY = '1.2.840.10046.2.1';
 const PKCS3_KEY = '1.2.840.113549.1.3.1';
 const PRIME_BITS = { min: 1024, max: 4096 };

@@ -16,6 +16,8 @@ const STRUCTURED_IMAGE_PATH = [0xa1, 0x65, 0xa1, TAG.sequence, 0xa1, 0xa0, 0xa0,
 
 // By first bytes: a JPEG, a JP2 file, and a bare JPEG 2000 codestream.
 const FORMATS = { ffd8ff: 'jpeg', '0000000c6a50': 'jpeg2000', ff4fff51: 'jpeg2000' };
+/** The marker that closes a JPEG and a JPEG 2000 codestream alike. */
+const END_OF_IMAGE = 0xd9;
 
 const descend = (node, tags) => tags.reduce(({ children }, tag) => findTag(children, tag), node);
 
@@ -24,7 +26,11 @@ function recordImage(record) {
   const length = Number(bytesToNumberBE(face.subarray(0, 4)));
   const points = Number(bytesToNumberBE(face.subarray(4, 6)));
   const start = FACE_RECORD.face + points * FACE_RECORD.featurePoint + FACE_RECORD.image;
-  return face.subarray(start, length);
+  // The stated length can be a few bytes short (New Zealand, Britain), so the image's own end counts.
+  const endsAt = (end) => face[end - 2] === 0xff && face[end - 1] === END_OF_IMAGE;
+  let end = length > start ? length : face.length;
+  while (end < face.length && !endsAt(end)) end += 1;
+  return face.subarray(start, end);
 }
 
 /** The holder's portrait as `{format, bytes}`, from DG2 or from a licence's DG6. */

@@ -1,4 +1,5 @@
 import { bytesToHex } from '@noble/curves/utils.js';
+import { isDate, isFieldValue } from '../../protocol/fields.js';
 import { plainLine } from '../../protocol/text.js';
 import { ensure } from '../errors.js';
 import { decodeTlvList, findTag } from '../tlv.js';
@@ -13,6 +14,9 @@ export const LICENCE_TAG = Object.freeze({
   expiryDate: 0x5f0b,
   documentNumber: 0x5f0e,
 });
+export const CATEGORY_TAG = Object.freeze({ list: 0x7f63, entry: 0x87 });
+const CATEGORIES_MAX = 40;
+const SEMICOLON = 0x3b;
 const TEXT_MAX_LENGTH = 1000;
 
 // ISO 8859-1, whose bytes are their code points.
@@ -27,10 +31,33 @@ function dateOf(bytes) {
   return parts?.map((part) => (Number(part) ? part : 'X'.repeat(part.length))).join('-') ?? null;
 }
 
-/** The holder template's details, with dates as `YYYY-MM-DD`. Only what the wallet keeps is read. */
-export function readLicenceHolder(template) {
+/** An entry is `category;issued;expires;` and then a restriction. No packed digit is a semicolon. */
+function categoryOf({ value }) {
+  const parts = [[], [], []];
+  let index = 0;
+  for (const byte of value) {
+    if (byte === SEMICOLON) index += 1;
+    else parts[index]?.push(byte);
+  }
+  const category = textOf(parts[0]);
+  const [since, until] = parts.slice(1).map((part) => dateOf(Uint8Array.from(part)));
+  const neverEnds = !parts[2].some(Boolean);
+  // An entry with neither date states only a restriction, or a category that is not held.
+  const isHeld = parts[1].some(Boolean) ? neverEnds || isDate(until) : isDate(until);
+  if (!isHeld || category.includes(',') || !isFieldValue('licenceCategories', category)) return [];
+  return [{ category, since: isDate(since) ? since : null, until: neverEnds ? null : until }];
+}
+
+const categoriesOf = (list) =>
+  (list?.children ?? [])
+    .filter(({ tag }) => tag === CATEGORY_TAG.entry)
+    .flatMap(categoryOf)
+    .slice(0, CATEGORIES_MAX);
+
+/** The details in DG1's elements, with dates as `YYYY-MM-DD`. Only what the wallet keeps is read. */
+export function readLicence(fileElements) {
   // Its tag says primitive, yet it holds elements.
-  const elements = decodeTlvList(template.value);
+  const elements = decodeTlvList(findTag(fileElements, LICENCE_TAG.holder).value);
   const read = (name, decode) =>
     decode(findTag(elements, LICENCE_TAG[name])?.value ?? new Uint8Array());
   return {
@@ -41,5 +68,6 @@ export function readLicenceHolder(template) {
     givenNames: read('givenNames', textOf),
     birthDate: read('birthDate', dateOf),
     expiryDate: read('expiryDate', dateOf),
+    categories: categoriesOf(findTag(fileElements, CATEGORY_TAG.list)),
   };
 }

@@ -6,11 +6,12 @@ import { createChip, specimenContents } from '../../demo/chip/index.js';
 import { signCardSecurity, signSecurityObject } from '../../demo/specimens/authority.js';
 import { oid, sequence, set, integer, bits } from '../../demo/specimens/der.js';
 import { makeOwnSpecimen } from '../../demo/specimens/own.js';
-import { paceInfo } from '../../demo/specimens/protocols.js';
+import { createProtocols, paceInfo } from '../../demo/specimens/protocols.js';
 import { CIPHERS } from '../crypto/ciphers.js';
 import { verifyCardSecurity } from '../passive/verifySecurityObject.js';
 import { encodeTlv } from '../tlv.js';
 import { INSTRUCTION, STATUS } from '../transport/apdu.js';
+import { parseSecurityInfos } from '../securityInfos.js';
 import * as simulated from './simulated.js';
 import { bytes, hex, SEEDED, withFlippedBit } from './support.js';
 
@@ -174,6 +175,29 @@ test('Australia: a signature too long for a short reply is asked for in an exten
   const specimen = make({ protocols: { activeAuthentication: rsaKey(2048, 'sha1') } });
   assert.equal(await outcome(specimen, { maxLength: 65536 }), PROVED);
   assert.equal(await outcome(specimen), CANNOT_TELL);
+});
+
+test('Finland: a long signature comes in parts, also to a phone with short messages', async () => {
+  for (const bits of [2048, 3072]) {
+    const activeAuthentication = rsaKey(bits, 'sha256');
+    for (const quirks of [{ sendsInParts: 256 }, { sealsInParts: 200 }]) {
+      for (const protocols of [{ activeAuthentication }, { ...PACE, activeAuthentication }]) {
+        const specimen = make({ protocols, quirks });
+        for (const maxLength of [261, 65536])
+          assert.equal(await outcome(specimen, { maxLength }), PROVED);
+        const secrets = { activeKey: { ...activeAuthentication, secret: '10001' } };
+        assert.equal(await outcome(specimen, { chip: { secrets } }), COPY);
+      }
+    }
+  }
+});
+
+test('a mapping key in EF.CardSecurity has standard parameters, and their number as its id', () => {
+  const [key] = parseSecurityInfos(createProtocols(IN_CARD_SECURITY).cardSecurityInfos).chipKeys;
+  assert.deepEqual(
+    [key.publicKey.oid, hex(key.publicKey.parameters.bytes), key.keyId],
+    ['0.4.0.127.0.7.1.2', '020108', 8n],
+  );
 });
 
 test('Australia, Poland: a signature or a signed block may start with zeros', async () => {

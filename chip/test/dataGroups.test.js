@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { createHash } from 'node:crypto';
 import { test } from 'node:test';
 import fc from 'fast-check';
+import { encodeDg1, encodeDg2 } from '../../demo/specimens/dataGroups.js';
 import { isFieldValue } from '../../protocol/fields.js';
 import { needsSharedData, sharedJson } from '../../test/support/sharedData.js';
 import { DG1_TAG, documentFields, parseDg1 } from '../data/dg1.js';
@@ -37,6 +38,9 @@ test('every published zone gives its fields as DG1', needsSharedData, () => {
         surname: expected.surname || null,
         givenNames: expected.givenNames || null,
         sex: expected.sex,
+        nativeName: null,
+        nameMayBeCut: /truncated|Portuguese/.test(name),
+        categories: [],
         birthDate: expected.dateOfBirth,
         expiryDate: expected.dateOfExpiry,
       },
@@ -87,6 +91,13 @@ test("a licence's DG1 gives its holder, accents included", needsSharedData, () =
       sex: null,
       nationality: null,
       expiryDate: expected.dateOfExpiry,
+      nativeName: null,
+      nameMayBeCut: false,
+      categories: expected.categories.map(({ category, issued, expires }) => ({
+        category,
+        since: issued,
+        until: expires,
+      })),
     });
   }
 });
@@ -135,6 +146,36 @@ test('both formats of DG2 give the published image', needsSharedData, () => {
     assert.equal(photo.format, 'jpeg2000');
     assert.equal(hex(createHash('sha256').update(photo.bytes).digest()), expected.face.sha256);
   }
+});
+
+test('a photo is whole though its record and face lengths are short', () => {
+  const image = bytes(`FFD8FF${'FFD9'.padStart(40, '1')}${'2'.repeat(40)}FFD9`);
+  const file = encodeDg2({ bytes: image, width: 1, height: 1 });
+  const record = Buffer.from(file).indexOf('FAC');
+  for (const short of [0, 1, 2, 8, 16]) {
+    const changed = file.slice();
+    for (const at of [11, 17]) changed[record + at] -= short;
+    assert.deepEqual(parseDg2(changed).bytes, image);
+  }
+});
+
+test("a licence's categories are those with dates that can be read", () => {
+  const categoriesOf = (...categories) =>
+    fieldsOf(encodeDg1({ type: 'driving_licence', categories })).categories;
+  const held = [
+    { category: 'C1E', since: '2001-02-03', until: '2031-03-30' },
+    { category: 'B', since: '1999-12-31', until: null },
+    { category: 'T', since: null, until: '2030-01-01' },
+  ];
+  const notHeld = [
+    { category: 'A' },
+    { category: 'A2', since: '0000-00-00', until: '0000-00-00' },
+    { category: 'D', since: '2001-02-03', until: '2031-13-01' },
+    { category: '', since: '2001-02-03' },
+    { category: 'AM,C', since: '2001-02-03' },
+  ];
+  assert.deepEqual(categoriesOf(...notHeld, ...held), held);
+  assert.equal(categoriesOf({ ...held[1], until: '0000-00-00' })[0].until, null);
 });
 
 test('a face record may hold feature points and a bare codestream', () => {

@@ -35,6 +35,9 @@ test("the BSI specimen's data groups, signed again, pass", needsSharedData, asyn
     sex: 'F',
     nationality: 'DEU',
     expiryDate: '2023-10-31',
+    nativeName: null,
+    nameMayBeCut: false,
+    categories: [],
   });
   assert.equal(photo.format, 'jpeg2000');
   assert.equal(hex(createHash('sha256').update(photo.bytes).digest()), expected.face.sha256);
@@ -94,7 +97,7 @@ test('a file is hashed as read, though its sets are out of order', async () => {
   assert.equal(await outcome({ files: { sod, dg14 } }, withKeys), 'passed: verified');
 });
 
-test('an optional data group is never read, so an odd one fails no scan', async () => {
+test('an optional data group other than DG11 is never read, so an odd one fails no scan', async () => {
   // A date of issue in packed decimal, where text is due.
   const dg12 = bytes('6C075F260420240101');
   const sod = signSecurityObject(authority, 'UT', { dg1, dg2, dg12 });
@@ -108,6 +111,25 @@ test('what the document lacks is not made up', async () => {
     [fields.surname, fields.givenNames, fields.birthDate, fields.sex],
     [surname, null, '1974-XX-XX', 'X'],
   );
+});
+
+test('Germany: a filler for the sex states none on a card, and X on a passport', async () => {
+  const german = { issuingCountry: 'DEU', nationality: 'DEU', sex: 'X' };
+  assert.equal((await fieldsOf({ ...german, type: 'national_id' })).sex, null);
+  assert.equal((await fieldsOf(german)).sex, 'X');
+});
+
+test('a residence permit or a crew card is refused, by its code or its nationality', async () => {
+  const card = (documentCode, nationality) =>
+    fieldsOf({ type: 'national_id', documentCode, nationality });
+  const refusal = { code: 'document_not_accepted' };
+  for (const code of ['AR', 'IR', 'AC', 'RP', 'TR'])
+    await assert.rejects(card(code, 'UTO'), refusal);
+  for (const code of ['I<', 'ID', 'C<', 'CA', 'IO']) {
+    assert.equal((await card(code, 'UTO')).type, 'national_id');
+    for (const foreign of ['FRA', 'XXA']) await assert.rejects(card(code, foreign), refusal);
+  }
+  assert.equal((await fieldsOf({ nationality: 'XXB' })).type, 'passport');
 });
 
 test('a birth date is never in the future, and a typed century cannot add years', async () => {

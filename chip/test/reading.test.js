@@ -105,16 +105,24 @@ test('files over 32 kB and over 64 kB arrive whole', async () => {
   }
 });
 
-test('a reply that comes in pieces is put together', async () => {
-  const tap = (chip) => {
-    let rest;
-    return async (command) => {
-      const reply = command[1] === INSTRUCTION.getResponse ? rest : await chip(command);
-      rest = reply.subarray(100);
-      return rest.length > 2 ? Uint8Array.of(...reply.subarray(0, 100), 0x61, 0) : reply;
-    };
-  };
-  assert.equal(await outcome(make({ protocols: FULL }), { tap }), PROVED);
+test('a reply that comes in pieces is put together, on every command', async () => {
+  for (const partLength of [0, 7, 100]) await readBothWays({ sendsInParts: partLength });
+  await readBothWays({ sealsInParts: 50 });
+});
+
+test('Norway: a command is sent again with the length that the chip asks for', async () => {
+  for (const bareErrors of [false, true]) {
+    await readBothWays({ wantsExactLe: true, bareErrors });
+    await readBothWays({ wantsExactLe: true, bareErrors }, LICENCE);
+  }
+});
+
+test('BAC is tried again with an open length', async () => {
+  const tap = (chip) => (command) =>
+    command[1] === INSTRUCTION.externalAuthenticate && command.at(-1)
+      ? bytes('6700')
+      : chip(command);
+  assert.equal(await outcome(make({ protocols: OLD }), { tap }), PROVED);
 });
 
 test('a read that is cut at any exchange is reported as interrupted', async () => {

@@ -79,7 +79,9 @@ describe('active authentication', needsSharedData, () => {
   test("a real passport's session, with RSA-1792 and SHA-256", async () => {
     const { dg15, challenge, signature, sessionBefore, transcript } = data().recorded;
     const link = createLink(replay(transcript).plain, sessionOf(sessionBefore));
-    const proof = await requestActiveProof(link, bytes(dg15), fixedRandom(challenge));
+    const proof = await requestActiveProof(link, bytes(dg15), {
+      randomBytes: fixedRandom(challenge),
+    });
     assert.equal(hex(proof.signature), signature);
     assertProves(dg15, challenge, signature);
   });

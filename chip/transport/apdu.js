@@ -39,7 +39,9 @@ export const EXTENDED_LE_MAX = 0x10000;
 export const SHORT_APDU_MAX = 261;
 /** Far above the largest document, read in the smallest pieces that real chips send. */
 const EXCHANGES_MAX = 4000;
-const MORE_WAITING = 0x61;
+/** First status bytes whose second byte is a length. */
+export const MORE_WAITING = 0x61;
+export const WRONG_LE = 0x6c;
 
 export const uint16 = (value) => Uint8Array.of(value >> 8, value);
 export const readUint16 = (bytes, offset = 0) => (bytes[offset] << 8) | bytes[offset + 1];
@@ -59,6 +61,40 @@ function encodeCommand(command) {
   );
 }
 
+/** The length in a status of this `kind`; null for any other status. */
+export const lengthIn = (status, kind) =>
+  status >> 8 === kind ? status & 0xff || SHORT_LE_MAX : null;
+
+/**
+ * Wraps `exchange` so that it follows the statuses of ISO/IEC 7816-4 that ask for another length
+ * or offer more. Where `isWhole(data)` holds, the status is for the layer above to follow.
+ */
+export function followingStatuses(exchange) {
+  async function ask(command) {
+    const reply = await exchange(command);
+    const le = !reply.data.length && lengthIn(reply.status, WRONG_LE);
+    if (!le) return reply;
+    const second = await exchange({ ...command, le });
+    // A chip that had already opened a sealed command takes the same bytes for a replay.
+    return second.status === STATUS.secureMessagingWrong ? reply : second;
+  }
+
+  return async (command, isWhole = () => false) => {
+    let reply = await ask(command);
+    while (lengthIn(reply.status, MORE_WAITING) && !isWhole(reply.data)) {
+      const more = await ask({
+        ins: INSTRUCTION.getResponse,
+        le: lengthIn(reply.status, MORE_WAITING),
+      });
+      ensure(more.data.length || !lengthIn(more.status, MORE_WAITING));
+      if (!more.data.length && more.status !== STATUS.ok) return more;
+      reply = { ...more, data: concatBytes(reply.data, more.data) };
+      ensure(reply.data.length <= EXTENDED_LE_MAX);
+    }
+    return reply;
+  };
+}
+
 /**
  * A channel is `async (command) => ({data, status})`. This one adds no protection. `maxLength` is
  * the longest message that the phone carries.
@@ -76,19 +112,9 @@ export function plainChannel(transceive, maxLength = SHORT_APDU_MAX) {
       throw chipError('read_interrupted', { cause });
     }
     ensure(reply.length >= 2, 'read_interrupted');
+    ensure(reply.length <= EXTENDED_LE_MAX + 2);
     return { data: reply.subarray(0, -2), status: readUint16(reply, reply.length - 2) };
   }
 
-  return async (command) => {
-    let { data, status } = await exchange(command);
-    while (status >> 8 === MORE_WAITING && data.length <= EXTENDED_LE_MAX) {
-      const le = status & 0xff || SHORT_LE_MAX;
-      const more = await exchange({ ins: INSTRUCTION.getResponse, le });
-      ensure(more.data.length);
-      data = concatBytes(data, more.data);
-      status = more.status;
-    }
-    ensure(data.length <= EXTENDED_LE_MAX);
-    return { data, status };
-  };
+  return followingStatuses(exchange);
 }

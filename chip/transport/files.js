@@ -33,9 +33,9 @@ export const touch = (file) =>
   file.id ? select(SELECT_BY.fileId, uint16(file.id)) : readStart(file, HEADER_LENGTH);
 
 /**
- * Gives `read(file, onProgress)`, which resolves to a whole file, or to null if the chip withholds
+ * Gives `read(file, {onProgress, atOnce})`, which resolves to a whole file, or to null if the chip withholds
  * it. What the chip refuses once is not asked again. A `careful` reader learns a file's size
- * first and never asks past its end (Russia); otherwise one command selects and reads.
+ * first and never asks past its end (Russia); otherwise, or `atOnce`, one command selects and reads.
  */
 export function fileReader(send, { readLength = SHORT_READ, careful = false } = {}) {
   // Some chips and phones refuse an extended read by dropping the exchange.
@@ -53,12 +53,12 @@ export function fileReader(send, { readLength = SHORT_READ, careful = false } = 
   }
 
   /** Makes `file` the chip's current file, and gives its first bytes. */
-  async function open(file) {
+  async function open(file, atOnce = !careful) {
     for (;;) {
-      const reply = await (careful ? readHeader(file) : ask(readStart(file, readLength)));
+      const reply = await (atOnce ? ask(readStart(file, readLength)) : readHeader(file));
       if (hasData(reply)) return reply.data;
-      if (!careful && readLength > SHORT_LE_MAX) readLength = SHORT_READ;
-      else if (!careful) careful = true;
+      if (atOnce && readLength > SHORT_LE_MAX) readLength = SHORT_READ;
+      else if (atOnce) [atOnce, careful] = [false, true];
       else if (!lostSession(reply)) return null;
     }
   }
@@ -83,8 +83,8 @@ export function fileReader(send, { readLength = SHORT_READ, careful = false } = 
     }
   }
 
-  return async function read(file, onProgress = () => {}) {
-    let start = await open(file);
+  return async function read(file, { onProgress = () => {}, atOnce } = {}) {
+    let start = await open(file, atOnce);
     if (!start) return null;
     while (!declaredLength(start)) start = concatBytes(start, await readOn(file, start.length, 1));
 

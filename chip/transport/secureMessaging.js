@@ -2,7 +2,14 @@ import { concatBytes, equalBytes, numberToBytesBE } from '@noble/curves/utils.js
 import { pad, unpad } from '../crypto/padding.js';
 import { ensure, parser } from '../errors.js';
 import { decodeTlvList, encodeTlv, findTag } from '../tlv.js';
-import { EXTENDED_LE_MAX, NO_DATA, readUint16, SHORT_LE_MAX, uint16 } from './apdu.js';
+import {
+  EXTENDED_LE_MAX,
+  followingStatuses,
+  NO_DATA,
+  readUint16,
+  SHORT_LE_MAX,
+  uint16,
+} from './apdu.js';
 
 export const SECURE_CLASS = 0x0c;
 export const SECURE_TAG = Object.freeze({
@@ -57,23 +64,32 @@ export function secureSession(cipher, startCounter = 0n) {
   return { blockSize, seal, open: parser(open) };
 }
 
+/** Whether `body` is a sealed reply to its end, and not the first part of one. */
+function endsInMac(body) {
+  try {
+    return decodeTlvList(body).pop()?.tag === SECURE_TAG.mac;
+  } catch {
+    return false;
+  }
+}
+
 /**
  * Wraps a channel so that commands are encrypted and only authentic replies get through. A reply
  * without protection is nobody's word: it comes back as `{bareStatus}`, with no `status`.
  */
 export function secureChannel(send, cipher, startCounter) {
   const session = secureSession(cipher, startCounter);
-  return async ({ cla = 0, ins, p1 = 0, p2 = 0, data, le }) => {
+  return followingStatuses(async ({ cla = 0, ins, p1 = 0, p2 = 0, data, le }) => {
     const header = Uint8Array.of(cla | SECURE_CLASS, ins, p1, p2);
     const isLong = le > SHORT_LE_MAX;
     const clear = le ? encodeTlv(SECURE_TAG.le, isLong ? uint16(le) : Uint8Array.of(le)) : NO_DATA;
     const body = session.seal({ ins, header, data, clear });
     const room = isLong || body.length >= SHORT_LE_MAX ? EXTENDED_LE_MAX : SHORT_LE_MAX;
-    const reply = await send({ cla: header[0], ins, p1, p2, data: body, le: room });
+    const reply = await send({ cla: header[0], ins, p1, p2, data: body, le: room }, endsInMac);
     if (!reply.data.length) return { data: NO_DATA, bareStatus: reply.status };
     const opened = session.open(reply.data);
     const status = findTag(opened.objects, SECURE_TAG.status);
     ensure(status?.value.length === 2);
     return { data: opened.data, status: readUint16(status.value) };
-  };
+  });
 }

@@ -4,7 +4,14 @@ import { base64 } from '@scure/base';
 import { parseTypedKey } from '../../chip/access/typedKey.js';
 import { SET_UP_AGREEMENT } from '../../chip/chipAuthentication/index.js';
 import { encodeTlv, findTag } from '../../chip/tlv.js';
-import { INSTRUCTION, NO_DATA, SHORT_LE_MAX, STATUS, uint16 } from '../../chip/transport/apdu.js';
+import {
+  INSTRUCTION,
+  NO_DATA,
+  SHORT_LE_MAX,
+  STATUS,
+  uint16,
+  WRONG_LE,
+} from '../../chip/transport/apdu.js';
 import {
   capacityOf,
   SECURE_CLASS,
@@ -15,7 +22,9 @@ import { bacResponder } from './bac.js';
 import { fileSystem } from './files.js';
 import { chipAuthenticationResponder, signChallenge } from './ownKeys.js';
 import { paceResponder } from './pace.js';
-import { refuse } from './replies.js';
+import { inParts, refuse } from './replies.js';
+
+const REPEATABLE = [INSTRUCTION.readBinary, INSTRUCTION.internalAuthenticate];
 
 const leOf = (bytes) =>
   bytes?.length ? Number(bytesToNumberBE(bytes)) || SHORT_LE_MAX ** bytes.length : undefined;
@@ -62,7 +71,8 @@ function handlersOf(chip) {
  * - `noBac`, `refusesLe` (on SELECT and MSE), `masterFileRefusal` (a status), `startsInApplication`
  * - `refusesExtended`, `refusesReadsOver` and `sendsAtMost` (a length), `refusesReadPastEnd`
  * - `bareErrors` (not sealed), `dropsSessionOnError` (after sealing it)
- * - `derSignature`, `signatureStartsWithZero`
+ * - `sendsInParts` and `sealsInParts` (a length): 61xx outside or inside secure messaging
+ * - `wantsExactLe` (6Cxx), `derSignature`, `signatureStartsWithZero`
  */
 export function createChip({
   secrets = {},
@@ -71,13 +81,18 @@ export function createChip({
   ...rest
 }) {
   const handlers = handlersOf({ secrets, quirks, randomBytes, ...rest });
+  const [sealedParts, parts] = [inParts(quirks.sealsInParts), inParts(quirks.sendsInParts)];
   let session;
 
   function run(command) {
     const takesNoLe = [INSTRUCTION.select, INSTRUCTION.manageSecurity].includes(command.ins);
     if (quirks.refusesLe && takesNoLe && command.le) return refuse(STATUS.wrongLength);
     try {
-      return handlers[command.ins]?.(command) ?? refuse(STATUS.unknownInstruction);
+      const reply = handlers[command.ins]?.(command) ?? refuse(STATUS.unknownInstruction);
+      const { length } = reply.data;
+      const isInexact =
+        REPEATABLE.includes(command.ins) && length && length < Math.min(command.le, SHORT_LE_MAX);
+      return quirks.wantsExactLe && isInexact ? refuse((WRONG_LE << 8) | length) : reply;
     } catch {
       return refuse(STATUS.wrongData);
     }
@@ -98,12 +113,13 @@ export function createChip({
       return refuse(STATUS.secureMessagingWrong);
     }
     const le = leOf(findTag(opened.objects, SECURE_TAG.le)?.value);
-    const reply = run({ ...command, data: opened.data, le, sealed: true });
-    const failed = reply.status !== STATUS.ok;
+    const reply = sealedParts({ ...command, data: opened.data, le, sealed: true }, run);
+    const failed = reply.status !== STATUS.ok && !reply.data.length;
     if (failed && quirks.bareErrors) return reply;
 
     // What does not fit the reply that was asked for is cut off.
-    const data = reply.data.subarray(0, capacityOf(command.le, session.blockSize));
+    const room = 'sendsInParts' in quirks ? Infinity : capacityOf(command.le, session.blockSize);
+    const data = reply.data.subarray(0, room);
     const clear = encodeTlv(SECURE_TAG.status, uint16(reply.status));
     const sealed = session.seal({ ins: command.ins, data, clear });
     if (failed && quirks.dropsSessionOnError) session = null;
@@ -113,8 +129,9 @@ export function createChip({
   return async (bytes) => {
     const command = decodeCommand(bytes);
     if (command.extended && quirks.refusesExtended) return uint16(STATUS.wrongLength);
-    const { data, status, nextSession } = (command.cla & SECURE_CLASS ? runSealed : runPlain)(
+    const { data, status, nextSession } = parts(
       command,
+      command.cla & SECURE_CLASS ? runSealed : runPlain,
     );
     if (nextSession) session = secureSession(nextSession.cipher, nextSession.counter);
     return concatBytes(data, uint16(status));

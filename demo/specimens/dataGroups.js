@@ -1,7 +1,9 @@
 import { concatBytes, hexToBytes, numberToBytesBE } from '@noble/curves/utils.js';
+import { utf8 } from '@scure/base';
 import { DG1_TAG } from '../../chip/data/dg1.js';
+import { DG11_TAG } from '../../chip/data/dg11.js';
 import { DG2_TAG, FACE_RECORD } from '../../chip/data/dg2.js';
-import { LICENCE_TAG } from '../../chip/data/licence.js';
+import { CATEGORY_TAG, LICENCE_TAG } from '../../chip/data/licence.js';
 import { withCheckDigit } from '../../chip/data/mrz.js';
 import { encodeTlv } from '../../chip/tlv.js';
 import { integer, latin1, text } from './der.js';
@@ -38,16 +40,35 @@ function cardZone(holder) {
   const middle = birth + sex(holder) + expiry + state(holder.nationality) + optional;
   const composite = checkDigit(number + birth + expiry + optional);
   return zoneFile(
-    `I<${state(holder.issuingCountry)}${number}${middle}${composite}${names(holder, 30)}`,
+    `${holder.documentCode ?? 'I<'}${state(holder.issuingCountry)}${number}${middle}${composite}${names(holder, 30)}`,
   );
 }
 
-function licenceDetails(holder) {
-  const packed = (iso) => hexToBytes(iso.split('-').reverse().join(''));
+const packed = (iso) => hexToBytes((iso ?? '').split('-').reverse().join(''));
+
+function categoryList(categories) {
+  const entries = categories.map(({ category, since, until }) =>
+    encodeTlv(
+      CATEGORY_TAG.entry,
+      latin1(`${category};`),
+      packed(since),
+      latin1(';'),
+      packed(until),
+      latin1(';;;'),
+    ),
+  );
+  return encodeTlv(CATEGORY_TAG.list, integer(entries.length), ...entries);
+}
+
+function licenceDetails({ categories = [], ...holder }) {
   const details = Object.entries(LICENCE_TAG)
     .filter(([name]) => name in holder)
     .map(([name, tag]) => encodeTlv(tag, (name.endsWith('Date') ? packed : latin1)(holder[name])));
-  return encodeTlv(DG1_TAG.file, encodeTlv(LICENCE_TAG.holder, ...details));
+  return encodeTlv(
+    DG1_TAG.file,
+    encodeTlv(LICENCE_TAG.holder, ...details),
+    categoryList(categories),
+  );
 }
 
 const DG1_BY_TYPE = {
@@ -56,6 +77,14 @@ const DG1_BY_TYPE = {
   driving_licence: licenceDetails,
 };
 export const encodeDg1 = (holder) => DG1_BY_TYPE[holder.type ?? 'passport'](holder);
+
+/** DG11 with only the holder's name, written as `SURNAME<<GIVEN<NAMES` in any script. */
+export const encodeDg11 = (fullName) =>
+  encodeTlv(
+    DG11_TAG.file,
+    encodeTlv(DG11_TAG.list, numberToBytesBE(DG11_TAG.name, 2)),
+    encodeTlv(DG11_TAG.name, utf8.decode(fullName)),
+  );
 
 /** The line at the foot of a licence, in the Dutch layout. */
 export const licenceLine = ({ issuingCountry, documentNumber }) =>

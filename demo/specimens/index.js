@@ -46,7 +46,7 @@ export function demoSpecimens(authority) {
   tampered.files.dg1 = base64.encode(encodeDg1({ ...signed, ...tampered.printed }));
 
   return [
-    make('eriksson', 'valid'),
+    make('eriksson', 'valid', { fullName: 'ERIKSSON<<ANNA<MARIA' }),
     make('stevenson', 'young', { ...stevenson, protocols: { activeAuthentication: {} } }),
     make('card', 'card', {
       type: 'national_id',
@@ -62,6 +62,10 @@ export function demoSpecimens(authority) {
     make('licence', 'licence', {
       type: 'driving_licence',
       documentNumber: '5094962111',
+      categories: [
+        { category: 'AM', since: '1990-09-03', until: eriksson().expiryDate },
+        { category: 'B', since: '1993-02-17', until: eriksson().expiryDate },
+      ],
       protocols: { pace: [{}], activeAuthentication: {} },
     }),
     make('expired', 'expired', {

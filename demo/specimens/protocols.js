@@ -2,7 +2,12 @@ import { bytesToNumberBE, hexToNumber } from '@noble/curves/utils.js';
 import { randomBytes } from '@noble/hashes/utils.js';
 import { PLAIN_ECDSA } from '../../chip/activeAuthentication/index.js';
 import { CIPHERS } from '../../chip/crypto/ciphers.js';
-import { createKeyPair, standardGroup, X942_KEY } from '../../chip/crypto/groups.js';
+import {
+  createKeyPair,
+  STANDARD_PARAMETERS,
+  standardGroup,
+  X942_KEY,
+} from '../../chip/crypto/groups.js';
 import { EC_KEY, RSA_KEY } from '../../chip/crypto/signature.js';
 import { PROTOCOL } from '../../chip/securityInfos.js';
 import { encodeTlv, TAG } from '../../chip/tlv.js';
@@ -37,7 +42,7 @@ function curveParameters({ Point, generator, prime, order, encode }) {
 }
 
 /** A new key pair in a standard group: its SubjectPublicKeyInfo, and its `secret` in hex. */
-function createKey(parameterId) {
+function createKey(parameterId, { byNumber } = {}) {
   const group = standardGroup(parameterId);
   const { scalar, bytes } = createKeyPair(group, randomBytes);
   const [algorithm, parameters, key] = group.Point
@@ -47,19 +52,28 @@ function createKey(parameterId) {
         sequence(...[group.prime, group.generator, group.order].map(integer)),
         integer(bytesToNumberBE(bytes)),
       ];
+  const domain = byNumber
+    ? sequence(oid(STANDARD_PARAMETERS), integer(parameterId))
+    : sequence(oid(algorithm), parameters);
   return {
-    info: sequence(sequence(oid(algorithm), parameters), bits(key)),
+    info: sequence(domain, bits(key)),
     secret: scalar.toString(16),
   };
 }
 
 /** With `cipher: null`, DG14 gives the key and no protocol. */
-function chipAuthenticationParts({ parameterId = BRAINPOOL_256, cipher = 'AES-128' }) {
-  const { info, secret } = createKey(parameterId);
+function chipAuthenticationParts({
+  parameterId = BRAINPOOL_256,
+  cipher = 'AES-128',
+  inCardSecurity,
+}) {
+  // Doc 9303-11 section 9.2.6: a mapping key has the PACE suite's parameter number as its key id.
+  const keyId = inCardSecurity ? [integer(parameterId)] : [];
+  const { info, secret } = createKey(parameterId, { byNumber: inCardSecurity });
   const agreement = 1 + isCurve(parameterId);
-  const infos = [sequence(oid(`${PROTOCOL.chipKey}.${agreement}`), info)];
+  const infos = [sequence(oid(`${PROTOCOL.chipKey}.${agreement}`), info, ...keyId)];
   const protocol = `${PROTOCOL.chipAuthentication}.${agreement}.${cipherArc(cipher)}`;
-  if (cipher) infos.push(sequence(oid(protocol), integer(1)));
+  if (cipher) infos.push(sequence(oid(protocol), integer(1), ...keyId));
   return { infos, secret };
 }
 

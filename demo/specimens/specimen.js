@@ -3,7 +3,7 @@ import { applicationFor, LICENCE_TYPE } from '../../chip/applications.js';
 import { certificateCountry } from '../../chip/data/countries.js';
 import { documentFields, parseDg1 } from '../../chip/data/dg1.js';
 import { signCardSecurity, signSecurityObject } from './authority.js';
-import { encodeDg1, encodeDg2, licenceLine } from './dataGroups.js';
+import { encodeDg1, encodeDg11, encodeDg2, licenceLine } from './dataGroups.js';
 import { createProtocols } from './protocols.js';
 
 /** What most passports have today. */
@@ -29,7 +29,7 @@ export const eriksson = () => ({
  * `protocols` is as for `createProtocols`, and `quirks` as for `createChip`.
  */
 export function signSpecimen(authority, { id, can, protocols = {}, quirks, ...given }) {
-  const fields = documentFields(parseDg1(given.dg1), { now: new Date() });
+  const fields = documentFields(parseDg1(given.dg1), { now: new Date(), dg11: given.dg11 });
   const { type, documentNumber, birthDate, expiryDate } = fields;
   const country = certificateCountry(fields.issuingCountry);
   const { dg14, activeKeyFile, cardSecurityInfos, secrets, ...open } = createProtocols(protocols);
@@ -54,10 +54,17 @@ export function signSpecimen(authority, { id, can, protocols = {}, quirks, ...gi
   };
 }
 
-/** A specimen with a JPEG `portrait`. Holder data that is left out is ICAO's specimen's. */
+/**
+ * A specimen with a JPEG `portrait`. Holder data that is left out is ICAO's specimen's. `fullName`
+ * gives it a DG11, and a licence's `categories` are `{category, since, until}`.
+ */
 export function issueSpecimen(authority, details) {
-  const { id, can, quirks, protocols = USUAL_PROTOCOLS, portrait, ...changes } = details;
+  const { id, can, quirks, protocols = USUAL_PROTOCOLS, portrait, fullName, ...changes } = details;
   const holder = { ...eriksson(), ...changes };
-  const photo = { [`dg${applicationFor(holder.type).photoGroup}`]: encodeDg2(portrait) };
-  return signSpecimen(authority, { id, can, quirks, protocols, dg1: encodeDg1(holder), ...photo });
+  const groups = {
+    dg1: encodeDg1(holder),
+    [`dg${applicationFor(holder.type).photoGroup}`]: encodeDg2(portrait),
+    dg11: fullName && encodeDg11(fullName),
+  };
+  return signSpecimen(authority, { id, can, quirks, protocols, ...groups });
 }
