@@ -23,7 +23,7 @@ function asCodedError(error, request) {
 
 /** Sends any error as `{error: {code, message}}`. */
 export function sendError(error, request, reply) {
-  const { code, message, cause, sameResponse, returnUrl, retryAfter } = asCodedError(
+  const { code, message, cause, sameResponse, returnUrl, codeSent, retryAfter } = asCodedError(
     error,
     request,
   );
@@ -33,7 +33,9 @@ export function sendError(error, request, reply) {
   if (retryAfter) reply.header('retry-after', retryAfter);
   // Unknown routes and malformed addresses pass through none of the API's hooks.
   setSecurityHeaders(reply);
-  reply.code(ERROR_STATUS[code]).send({ error: { code, message, sameResponse, returnUrl } });
+  reply
+    .code(ERROR_STATUS[code])
+    .send({ error: { code, message, sameResponse, returnUrl, codeSent } });
 }
 
 export const noSuchRoute = () => new CodedError('not_found', 'There is no such route.');

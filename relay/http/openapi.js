@@ -8,7 +8,7 @@ const { version } = JSON.parse(readFileSync(new URL('../../package.json', import
 const ERROR = object({
   error: object(
     { code: oneOf(Object.keys(ERROR_STATUS)), message: text() },
-    { sameResponse: boolean, returnUrl: text() },
+    { sameResponse: boolean, returnUrl: text(), codeSent: boolean },
   ),
 });
 const REFUSAL = {
