@@ -23,7 +23,6 @@ export const ERROR_STATUS = Object.freeze({
   code_expired: 400,
   too_many_attempts: 400,
   too_many_contacts: 400,
-  too_many_sites: 400,
   invalid_card: 400,
   invalid_passkey: 400,
   too_many_passkeys: 400,
