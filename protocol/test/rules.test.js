@@ -24,6 +24,25 @@ test('a link gives its id however it was wrapped or padded', () => {
   fc.assert(fc.property(ids, noise, fc.nat(50), parses), seeded);
 });
 
+test('a link gives its id whatever words and punctuation surround it', () => {
+  const before = [
+    'Open ',
+    'Link:',
+    '(',
+    '<',
+    '«',
+    'افتح الرابط ',
+    'See https://a.example/r/x or\n',
+  ];
+  const after = ['.', ',', ').', '>', '»', '،', '/.', '?utm=1.', ' and approve it', '\nThanks'];
+  const parses = (id, start, end) => {
+    for (const link of [protocol.requestUrl(RELAY, id), protocol.appLink(id)])
+      assert.equal(protocol.parseRequestLink(start + link + end, RELAY), id);
+  };
+  const around = [before, after].map((texts) => fc.constantFrom('', ...texts));
+  fc.assert(fc.property(ids, ...around, parses), seeded);
+});
+
 test('a link of another host, another kind or 4 kB is refused with its own code', () => {
   const id = 'A'.repeat(22);
   for (const [text, code] of [
@@ -32,6 +51,8 @@ test('a link of another host, another kind or 4 kB is refused with its own code'
     [`https://other.example/?https://relay.example/r/${id}`, 'link_other_host'],
     [`http://relay.example/r/${id}`, 'link_other_host'],
     [`${RELAY}/r/${id}A`, 'link_not_ours'],
+    [`Open https://other.example/r/${id}.`, 'link_other_host'],
+    [`Open ${RELAY}/r/${id.slice(1)}.`, 'link_not_ours'],
     ['WIFI:S:cafe;;', 'link_not_ours'],
     [`${RELAY}/r/${id}?${'x'.repeat(4096)}`, 'link_too_long'],
   ]) {

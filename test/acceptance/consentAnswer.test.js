@@ -105,12 +105,14 @@ test('approving and declining', async (t) => {
     const request = await review();
     await backend.site.withdraw(request);
     await wallet.approve();
-    await wallet.sees(say('outcomes.expired.withdrawn'));
+    await wallet.outcome('withdrawn');
+    await wallet.sees(say('outcomes.withdrawn.text'));
     assert.equal(await siteStatus(request), 'withdrawn');
     assert.deepEqual(await recorded(request), ['expired']);
     await wallet.done();
     await wallet.open(request);
-    await wallet.sees(say('outcomes.expired.withdrawn'));
+    await wallet.outcome('withdrawn');
+    await wallet.sees(say('outcomes.withdrawn.text'));
   });
 
   await it('a 401 at opening leads to Welcome and keeps the vault and the link', async () => {

@@ -10,13 +10,14 @@ import Notice from './Notice';
 
 /**
  * A viewfinder, or `whyNeeded` and the way to the settings. `children` are drawn over the
- * viewfinder and `below` after it.
+ * viewfinder. `above` and `below` are for instructions, which go when the camera is refused.
  */
 export default function Camera({
   label,
   whyNeeded,
   className = 'aspect-square',
   children,
+  above,
   below,
   ...camera
 }) {
@@ -43,6 +44,7 @@ export default function Camera({
   }
   return (
     <>
+      {above}
       <View
         accessible
         role="img"

@@ -12,3 +12,5 @@ export function onLink(receive) {
 export const forgetLink = () => clearInitialURL();
 
 export const openLink = (url) => openURL(url);
+
+export const isEmbedded = false;

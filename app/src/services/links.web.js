@@ -15,3 +15,6 @@ export function onLink(receive) {
 export function forgetLink() {}
 
 export const openLink = async (url) => open(url, '_blank', 'noopener');
+
+/** The demo's page shows the wallet in a frame. */
+export const isEmbedded = window.parent !== window;

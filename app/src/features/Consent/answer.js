@@ -5,6 +5,7 @@ import { randomId } from '@/services/randomId';
 import { callRelay } from '@/services/relay/relayApi';
 import { requestsApi } from '@/services/relay/requests';
 import { entrySaved, nextEntryNumber, selectAnswer } from '../History/historySlice';
+import { dropReviewNote, noteReview } from '../History/leftOpen';
 import { loadRecentHistory, loadWholeHistory, settleEntry, writeEntry } from '../History/pages';
 import { tryRefreshAccount } from '../Session/account';
 import { inSession, isCurrentVault } from '../Session/inSession';
@@ -21,14 +22,16 @@ import {
   sendingChanged,
   signed,
 } from './consentSlice';
+import { askedNames } from './disclosure';
 import { inConsent } from './inConsent';
 import { ANSWER_LIFETIME_MS, isKept, keepAnswer, readAnswer } from './keptAnswers';
 import { relayNow } from './relayClock';
 
 /** A History entry for the request on screen. It names fields and never holds their values. */
-function newEntry(state, outcome, fields = []) {
+function newEntry(state, fields = []) {
+  const { request } = state.consent;
   const { id, nonce, mode, requesterId, requesterName, requesterDomain, requesterVerified } =
-    state.consent.request;
+    request;
   return {
     id: randomId(),
     number: nextEntryNumber(state),
@@ -39,34 +42,43 @@ function newEntry(state, outcome, fields = []) {
     requesterDomain,
     requesterVerified,
     mode,
+    askedNames: askedNames(request),
     fieldNames: fields.map(({ name }) => name),
-    outcome,
     at: new Date().toISOString(),
   };
 }
+
+/** Leaves a note of the request on screen, for History to find if the app is closed on it. */
+export const noteOpened = () =>
+  inSession(({ vault, getState }) => {
+    const { request, clock } = getState().consent;
+    const msLeft = Date.parse(request.expiresAt) - relayNow(clock);
+    return noteReview(vault, newEntry(getState()), Date.now() + msLeft);
+  });
 
 const hasExpired = ({ request, clock }) => relayNow(clock) >= Date.parse(request.expiresAt);
 
 const inReview = ({ phase }) => phase === 'review';
 
-const endUnanswered = (outcome, applies = inReview) =>
-  inSession(({ dispatch, getState }) => {
+const endUnanswered = (ending, applies = inReview) =>
+  inSession(({ vault, dispatch, getState }) => {
     if (!applies(getState().consent)) return;
-    const entry = newEntry(getState(), outcome);
+    const entry = { ...newEntry(getState()), ...ending };
+    dropReviewNote(vault);
     const saving = dispatch(settleEntry(entry));
     dispatch(ended({ entryId: entry.id }));
     dispatch(linkSettled());
     return saving;
   });
 
-export const decline = () => endUnanswered('declined');
-export const expire = () => endUnanswered('expired');
+export const decline = () => endUnanswered({ outcome: 'declined' });
+export const expire = () => endUnanswered({ outcome: 'expired' });
 
-/** Declines for a newer link. A prompt that is still up then sends nothing, however it is answered. */
-export const giveWay = () => endUnanswered('declined', isUnsigned);
+/** Ends for a newer link. A prompt that is still up then sends nothing, however it is answered. */
+export const giveWay = () => endUnanswered({ outcome: 'declined', cause: 'replaced' }, isUnsigned);
 
 /** Gives the signed answer, or nothing when the request has ended or left the screen meanwhile. */
-async function sign({ profile, dispatch, isOnScreen, getState }, disclosure) {
+async function sign({ vault, profile, dispatch, isOnScreen, getState }, disclosure) {
   const { consent } = getState();
   const { id: requestId, requesterDomain, returnUrl } = consent.request;
   const signedAt = new Date(relayNow(consent.clock)).toISOString();
@@ -76,6 +88,7 @@ async function sign({ profile, dispatch, isOnScreen, getState }, disclosure) {
   await dispatch(loadWholeHistory());
   if (!isOnScreen()) return;
   if (selectAnswer(getState(), 'nonce', disclosure.nonce)) {
+    dropReviewNote(vault);
     dispatch(ended({ error: { code: 'already_answered' } }));
     dispatch(linkSettled());
     return;
@@ -85,13 +98,14 @@ async function sign({ profile, dispatch, isOnScreen, getState }, disclosure) {
   const signature = await keystore.sign(profile.signingKey.alias, signedPayload, prompt);
   if (!isOnScreen()) return;
   if (hasExpired(consent)) {
-    await dispatch(endUnanswered('expired', isUnsigned));
+    await dispatch(endUnanswered({ outcome: 'expired' }, isUnsigned));
     return;
   }
   dispatch(signed());
+  dropReviewNote(vault);
   const createdAt = Date.now();
   const purgeAt = createdAt + ANSWER_LIFETIME_MS;
-  const entry = { ...newEntry(getState(), 'unconfirmed', disclosure.fields), purgeAt };
+  const entry = { ...newEntry(getState(), disclosure.fields), outcome: 'unconfirmed', purgeAt };
   return { entry, answer: { requestId, signedPayload, signature, returnUrl, createdAt, purgeAt } };
 }
 

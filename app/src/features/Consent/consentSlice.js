@@ -1,4 +1,5 @@
 import { createAction, createSlice } from '@reduxjs/toolkit';
+import { documentsSlice } from '../Documents/documentsSlice';
 
 // The phases are drawn in docs/architecture.md.
 const NO_REQUEST = {
@@ -38,6 +39,7 @@ export const consentSlice = createSlice({
     }),
     sourceChosen(state, { payload: { kind, id } }) {
       state.choices[kind] = id;
+      if (kind === 'document') delete state.choices.newDocument;
     },
     optionalSwitched(state, { payload: { name, on } }) {
       state.choices.optional = { ...state.choices.optional, [name]: on };
@@ -71,6 +73,10 @@ export const consentSlice = createSlice({
       state.sending[id] = sending;
     },
   },
+  extraReducers: (builder) =>
+    builder.addCase(documentsSlice.actions.saved, (state, { payload }) => {
+      if (state.phase === 'review') state.choices.newDocument = payload.id;
+    }),
 });
 
 export const {

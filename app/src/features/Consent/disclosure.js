@@ -74,9 +74,11 @@ function documentSource({ request, holder, choices, today }) {
     return unavailable('device_not_attested');
   if (holder.documents.length === 0) return unavailable('no_document');
   const documents = holder.documents.map((document) => describeDocument(document, request, today));
-  const selected =
-    documents.find(({ option }) => option.id === choices.document) ??
-    [...documents].sort(bestFirst)[0];
+  const byId = (id) => documents.filter(({ option }) => option.id === id);
+  const chosen = byId(choices.document);
+  // A document added since the holder chose takes over only if it answers better.
+  const candidates = chosen.length ? [...chosen, ...byId(choices.newDocument)] : [...documents];
+  const [selected] = candidates.sort(bestFirst);
   return {
     selectedId: selected.option.id,
     options: documents.map(({ option }) => option),
@@ -119,22 +121,24 @@ function alsoLearned(sentRows, request, holder) {
   }).flatMap(([fact, applies]) => (applies ? [fact] : []));
 }
 
+export const askedNames = ({ mode, requestedFields, optionalFields }) =>
+  mode === 'disclose' ? [...new Set([...requestedFields, ...optionalFields])] : [];
+
 /**
  * The one frozen object that Consent draws and that the device key signs.
  *
  * `holder` is `{documents, contacts, deviceKeyId, assurance}`. `choices` is
- * `{document?, email?, phone?}` by id, with `optional` as `{[fieldName]: true}`.
+ * `{document?, newDocument?, email?, phone?}` by id, with `optional` as `{[fieldName]: true}`.
  * `now` is the relay's time.
  */
 export function buildDisclosure({ request, holder, choices, now }) {
-  const asked =
-    request.mode === 'disclose' ? [...request.requestedFields, ...request.optionalFields] : [];
+  const asked = askedNames(request);
   const context = { request, holder, choices, today: dateOf(now) };
   const sources = Object.fromEntries(
     [...new Set(asked.map(sourceOf))].map((kind) => [kind, chooseSource(kind, context)]),
   );
 
-  const rows = [...new Set(asked)].map((name) => {
+  const rows = asked.map((name) => {
     const source = sourceOf(name);
     const { value = null, unavailable = null } = sources[source].answer(name);
     const optional = !request.requestedFields.includes(name);
@@ -178,8 +182,14 @@ export function remedyFor(reason, documentId) {
     chip_not_verified: { name: 'scanAgain', route: 'AddDocument', params: { documentId } },
     face_check_needed: faceCheck,
     face_mismatch: faceCheck,
-    no_email: { name: 'verifyEmail', route: 'Contacts' },
-    no_phone: { name: 'verifyPhone', route: 'Contacts' },
+    no_email: { name: 'verifyEmail', route: 'Contacts', params: { wanted: 'email' } },
+    no_phone: { name: 'verifyPhone', route: 'Contacts', params: { wanted: 'phone' } },
     device_not_attested: { name: 'assurance', route: 'Assurance' },
   }[reason];
+}
+
+/** The reason to give for a disclosure that lacks a required field: first, one that nothing mends. */
+export function obstacleOf({ rows, missing }) {
+  const reasons = rows.filter(({ name }) => missing.includes(name)).map((row) => row.unavailable);
+  return reasons.find((reason) => !remedyFor(reason)) ?? reasons[0];
 }

@@ -1,16 +1,17 @@
 import { CodedError, MODES, parseRequestLink, plainLine } from '@protocol';
 import { toASCII } from 'punycode/';
-import { openLink } from '@/services/links';
+import { isEmbedded, openLink } from '@/services/links';
 import { callRelay } from '@/services/relay/relayApi';
 import { requestsApi } from '@/services/relay/requests';
 import { relayUrl } from '@/services/relayUrl';
 import { selectAnswer, selectEntry } from '../History/historySlice';
+import { catchUpHistory } from '../History/leftOpen';
 import { loadRecentHistory } from '../History/pages';
 import { settleAccount } from '../Session/account';
 import { inSession } from '../Session/inSession';
 import { storableError } from '../storableError';
 import { toastError } from '../toast';
-import { giveWay } from './answer';
+import { giveWay, noteOpened } from './answer';
 import {
   ended,
   isUnsigned,
@@ -60,7 +61,7 @@ function readRequest(id, reply) {
 
 /** The actions that show the link: its request, or what became of this wallet's earlier answer. */
 async function lookUp({ link, vault, dispatch, getState }, signal) {
-  await dispatch(loadRecentHistory());
+  await dispatch(catchUpHistory(link.id));
   const earlier = selectAnswer(getState(), 'requestId', link.id);
   if (earlier) {
     const returnUrl = (await readAnswer(vault, earlier))?.returnUrl;
@@ -75,7 +76,7 @@ async function lookUp({ link, vault, dispatch, getState }, signal) {
   const reply = await dispatch(callRelay(requestsApi.fetchRequest, link.id, signal));
   const request = readRequest(link.id, reply);
   if (selectAnswer(getState(), 'nonce', request.nonce)) throw new CodedError('already_answered');
-  return [requestOpened({ request, clock: startRelayClock(request.serverTime) })];
+  return [requestOpened({ request, clock: startRelayClock(request.serverTime) }), noteOpened()];
 }
 
 function notOpened(error) {
@@ -105,6 +106,9 @@ export const resumeRequest = (before) =>
 
     if (waiting && (settled || waiting.id !== link.id)) dispatch(takeLink(waiting));
   });
+
+/** False where the wallet is shown inside the site's own page. */
+export const isSiteElsewhere = !isEmbedded;
 
 export const backToSite = () => (dispatch, getState) =>
   openLink(getState().consent.returnUrl).catch((error) => dispatch(toastError(error)));

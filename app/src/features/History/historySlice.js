@@ -32,6 +32,10 @@ export const { recentLoaded, olderLoaded, entrySaved } = historySlice.actions;
 /** An outcome is sent, unconfirmed (it may have been delivered), declined, expired or failed. */
 export const mayBeWithSite = ({ outcome }) => outcome === 'sent' || outcome === 'unconfirmed';
 
+/** The outcome as the holder is told it. A `cause` marks a request that the holder did not end. */
+export const endingOf = ({ outcome, cause, error }) =>
+  error?.code === 'request_withdrawn' ? 'withdrawn' : (cause ?? outcome);
+
 export const selectIsWhole = ({ history }) =>
   Boolean(history.entries) && !history.unreadPages.length;
 export const selectEntry = (state, id) =>

@@ -3,7 +3,8 @@ import { useSelector } from 'react-redux';
 import { useOnOpen } from '../useOnOpen';
 import { useTask } from '../useTask';
 import { groupByDay } from './groupByDay';
-import { loadRecentHistory, loadWholeHistory } from './pages';
+import { catchUpHistory } from './leftOpen';
+import { loadWholeHistory } from './pages';
 
 const STEP = 50;
 
@@ -12,7 +13,9 @@ export function useHistory() {
   const task = useTask();
   const entries = useSelector((state) => state.history.entries);
   const [count, setCount] = useState(STEP);
-  useOnOpen(() => task.run(loadRecentHistory));
+  // After the lock, this screen can come back below a request that is still open.
+  const openId = useSelector((state) => state.consent.link?.id);
+  useOnOpen(() => task.run(() => catchUpHistory(openId)));
   return {
     sections: useMemo(() => entries && groupByDay(entries.slice(-count)), [entries, count]),
     error: task.error,

@@ -24,5 +24,5 @@ export function useScanner() {
     }
   }
 
-  return { take, error };
+  return { take, error, clearError: () => setError(null) };
 }

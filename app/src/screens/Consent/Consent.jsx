@@ -27,5 +27,5 @@ export default function Consent({ navigation }) {
   if (!link) return null;
   if (undecided) return <Review key={link.id} />;
   if (phase === 'opening') return <Loading link={link} />;
-  return entry ? <Outcome entry={entry} sending={sending} /> : <NotOpened />;
+  return entry ? <Outcome key={entry.id} entry={entry} /> : <NotOpened />;
 }

@@ -10,12 +10,16 @@ import ConsentFrame from './ConsentFrame';
 import WayOut from './WayOut';
 
 function wordsFor(error, { t, errorText }) {
-  const expired = { ...OUTCOME_LOOKS.expired, title: t('outcomes.expired.title') };
+  const outcome = (name) => ({
+    ...OUTCOME_LOOKS[name],
+    title: t(`outcomes.${name}.title`),
+    text: t(`outcomes.${name}.text`),
+  });
   switch (error.code) {
     case 'request_expired':
-      return { ...expired, text: t('outcomes.expired.text') };
+      return outcome('expired');
     case 'request_withdrawn':
-      return { ...expired, text: t('outcomes.expired.withdrawn') };
+      return outcome('withdrawn');
     case 'already_answered':
       return {
         icon: 'checkmark-done',

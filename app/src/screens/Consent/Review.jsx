@@ -10,11 +10,13 @@ import Requester from '@/components/Requester';
 import Text from '@/components/Text';
 import { useIsCramped } from '@/components/useIsCramped';
 import { approve, decline } from '@/features/Consent/answer';
+import { obstacleOf } from '@/features/Consent/disclosure';
 import { useDisclosure, useLastUsed } from '@/features/Consent/useReview';
-import { fieldLabels, footnotes } from '@/features/Consent/wording';
+import { footnotes, reasonText } from '@/features/Consent/wording';
 import { useLocale } from '@/features/Settings/useLocale';
 import ConsentFrame from './ConsentFrame';
 import Countdown from './Countdown';
+import RemedyLink from './RemedyLink';
 import Rows from './Rows';
 import { useFold } from './useFold';
 
@@ -74,12 +76,13 @@ export default function Review() {
   const cramped = useIsCramped();
   const { phase, request, error } = useSelector((state) => state.consent);
   const { disclosure, secondsLeft } = useDisclosure();
-  const { rows, missing, canApprove } = disclosure;
+  const { rows, canApprove } = disclosure;
   const fold = useFold(JSON.stringify(rows.map(({ value }) => value)));
   const signing = phase !== 'review';
 
-  const advice = missing.length
-    ? `${t('consent.cannotApprove', { count: missing.length })} ${fieldLabels(missing, locale)}`
+  const obstacle = obstacleOf(disclosure);
+  const advice = obstacle
+    ? `${t('consent.cannotApprove')} ${reasonText(obstacle, request, locale)}.`
     : t('consent.onlyIfYouOpened');
   const mainButton =
     canApprove && fold.rowsBelow ? (
@@ -112,6 +115,7 @@ export default function Review() {
               {advice}
             </Text>
           )}
+          <RemedyLink reason={obstacle} disclosure={disclosure} className="-my-2 self-center" />
           <ButtonPair>
             <Button
               kind="secondary"

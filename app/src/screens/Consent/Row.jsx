@@ -1,36 +1,21 @@
-import { useNavigation } from '@react-navigation/native';
 import { useDispatch } from 'react-redux';
 import FieldRow, { FieldText } from '@/components/FieldRow';
-import LinkButton from '@/components/LinkButton';
 import SwitchRow from '@/components/SwitchRow';
 import { optionalSwitched } from '@/features/Consent/consentSlice';
-import { remedyFor } from '@/features/Consent/disclosure';
 import { fieldLabel, glossOf, reasonText, shownValue } from '@/features/Consent/wording';
 import { useLocale } from '@/features/Settings/useLocale';
 
 const SENSITIVE = ['documentNumber', 'deviceKey'];
 
-function UnavailableRow({ row, request, offersRemedy, documentId }) {
-  const navigation = useNavigation();
+function UnavailableRow({ row, request }) {
   const locale = useLocale();
-  const { t } = locale;
-  const remedy = offersRemedy && remedyFor(row.unavailable, documentId);
   return (
-    <>
-      <FieldRow
-        label={fieldLabel(row.name, locale)}
-        value={t('consent.unavailable')}
-        gloss={reasonText(row.unavailable, request, locale)}
-        tone={row.optional ? 'muted' : 'danger'}
-      />
-      {remedy && (
-        <LinkButton
-          className="-mt-3 self-start"
-          label={t(`consent.remedies.${remedy.name}`)}
-          onPress={() => navigation.navigate(remedy.route, remedy.params)}
-        />
-      )}
-    </>
+    <FieldRow
+      label={fieldLabel(row.name, locale)}
+      value={locale.t('consent.unavailable')}
+      gloss={reasonText(row.unavailable, request, locale)}
+      tone={row.optional ? 'muted' : 'danger'}
+    />
   );
 }
 

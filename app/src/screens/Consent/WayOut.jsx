@@ -3,7 +3,7 @@ import { useDispatch, useSelector } from 'react-redux';
 import Button from '@/components/Button';
 import ButtonPair from '@/components/ButtonPair';
 import Text from '@/components/Text';
-import { backToSite } from '@/features/Consent/opening';
+import { backToSite, isSiteElsewhere } from '@/features/Consent/opening';
 import { useLocale } from '@/features/Settings/useLocale';
 
 /** The foot of every outcome. `action` is the outcome's own button, if it has one. */
@@ -30,7 +30,7 @@ export default function WayOut({ action }) {
           onPress={goToSite}
         />
       )}
-      {byLink && !canReturn && (
+      {byLink && !canReturn && isSiteElsewhere && (
         <Text variant="label" center>
           {t('consent.switchBack')}
         </Text>

@@ -12,24 +12,29 @@ import Message from '@/components/Message';
 import Skeleton from '@/components/Skeleton';
 import Text from '@/components/Text';
 import { fieldLabels } from '@/features/Consent/wording';
-import { mayBeWithSite } from '@/features/History/historySlice';
+import { endingOf, mayBeWithSite } from '@/features/History/historySlice';
 import { useHistory } from '@/features/History/useHistory';
 import { useLocale } from '@/features/Settings/useLocale';
 
-const BADGES = {
-  sent: 'good',
-  unconfirmed: 'warning',
-  failed: 'warning',
-  declined: 'neutral',
-  expired: 'neutral',
-};
+const BADGES = { sent: 'good', unconfirmed: 'warning', failed: 'warning' };
 const LIST_PADDING = { paddingHorizontal: 20, paddingBottom: 16 };
+
+/** What was shared, or else what was asked. Entries from release 0.2.0 do not have the latter. */
+function summaryOf(entry, locale) {
+  const { t } = locale;
+  if (mayBeWithSite(entry)) return fieldLabels(entry.fieldNames, locale) || t('history.noData');
+  const { mode, askedNames = [] } = entry;
+  const asked = mode === 'login_only' ? t('history.login') : fieldLabels(askedNames, locale);
+  return asked && `${t('history.askedFor')} ${asked}`;
+}
 
 const Entry = memo(function Entry({ entry }) {
   const navigation = useNavigation();
   const locale = useLocale();
   const { t } = locale;
-  const { requesterDomain, requesterName, requesterVerified, fieldNames, outcome, at } = entry;
+  const { requesterDomain, requesterName, requesterVerified, at } = entry;
+  const ending = endingOf(entry);
+  const summary = summaryOf(entry, locale);
   return (
     <View className="pt-2">
       <Card>
@@ -40,11 +45,9 @@ const Entry = memo(function Entry({ entry }) {
           }
           onPress={() => navigation.navigate('HistoryDetail', { entryId: entry.id })}
         >
-          {mayBeWithSite(entry) && (
-            <Text variant="label">{fieldLabels(fieldNames, locale) || t('history.noData')}</Text>
-          )}
+          {Boolean(summary) && <Text variant="label">{summary}</Text>}
           <View className="flex-row flex-wrap items-center gap-2 pt-1">
-            <Badge kind={BADGES[outcome]} label={t(`outcomes.${outcome}.badge`)} />
+            <Badge kind={BADGES[ending] ?? 'neutral'} label={t(`outcomes.${ending}.badge`)} />
             <Text variant="label" tone="muted">
               {locale.time(at)}
             </Text>

@@ -1,4 +1,4 @@
-import { useDispatch, useSelector } from 'react-redux';
+import { useSelector } from 'react-redux';
 import Busy from '@/components/Busy';
 import Button from '@/components/Button';
 import Card from '@/components/Card';
@@ -9,44 +9,51 @@ import Requester from '@/components/Requester';
 import ShareOutcome from '@/components/ShareOutcome';
 import Skeleton from '@/components/Skeleton';
 import Text from '@/components/Text';
-import { canRetry, retry } from '@/features/Consent/answer';
-import { sendingCancelled } from '@/features/Consent/consentSlice';
-import { selectEntry } from '@/features/History/historySlice';
+import { useDelivery } from '@/features/Consent/useDelivery';
+import { mayBeWithSite, selectEntry } from '@/features/History/historySlice';
 import { loadWholeHistory } from '@/features/History/pages';
 import { useLocale } from '@/features/Settings/useLocale';
 import { useOnOpen } from '@/features/useOnOpen';
 import { useTask } from '@/features/useTask';
 
-export default function HistoryDetail({ route: { params } }) {
-  const dispatch = useDispatch();
+function Detail({ entry }) {
   const { t, day, time } = useLocale();
-  const entry = useSelector((state) => selectEntry(state, params.entryId));
-  const sending = useSelector((state) => state.consent.sending[params.entryId]);
-  const task = useTask();
-  // After the lock, this screen comes back before its entry has been read.
-  useOnOpen(() => entry || task.run(loadWholeHistory));
-  if (!entry) {
-    return (
-      <Frame title={t('home.history')}>
-        {task.error ? <ErrorNotice error={task.error} /> : <Skeleton />}
-      </Frame>
-    );
-  }
-
+  const { sending, retried, retry, cancel } = useDelivery(entry);
   const footer = sending ? (
-    <Busy label={t('consent.sending')} onCancel={() => dispatch(sendingCancelled(entry.id))} />
+    <Busy label={t('consent.sending')} onCancel={cancel} />
   ) : (
-    canRetry(entry) && <Button label={t('consent.retry')} onPress={() => dispatch(retry(entry))} />
+    retry && <Button label={t('consent.retry')} onPress={retry} />
   );
   return (
     <Frame header={<Requester site={entry} brief />} footer={footer}>
-      <ShareOutcome entry={entry} announce={entry.outcome === 'unconfirmed' || sending === false} />
+      <ShareOutcome
+        entry={entry}
+        announce={entry.outcome === 'unconfirmed' || retried}
+        isFresh={retried}
+      />
       <Card>
+        {entry.mode === 'login_only' && !mayBeWithSite(entry) && (
+          <FieldRow label={t('history.asked')} value={t('history.login')} />
+        )}
         <FieldRow label={t('history.when')} value={`${day(entry.at)} · ${time(entry.at)}`} />
       </Card>
       <Text variant="label" tone="muted">
         {t('history.namesOnly')}
       </Text>
+    </Frame>
+  );
+}
+
+export default function HistoryDetail({ route: { params } }) {
+  const { t } = useLocale();
+  const entry = useSelector((state) => selectEntry(state, params.entryId));
+  const task = useTask();
+  // After the lock, this screen comes back before its entry has been read.
+  useOnOpen(() => entry || task.run(loadWholeHistory));
+  if (entry) return <Detail entry={entry} />;
+  return (
+    <Frame title={t('home.history')}>
+      {task.error ? <ErrorNotice error={task.error} /> : <Skeleton />}
     </Frame>
   );
 }

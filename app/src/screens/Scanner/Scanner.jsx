@@ -13,19 +13,25 @@ const QR_ONLY = { barcodeTypes: ['qr'] };
 
 export default function Scanner() {
   const { t, errorText } = useLocale();
-  const { take, error } = useScanner();
+  const { take, error, clearError } = useScanner();
   const [pasted, setPasted] = useState('');
   const openPasted = () => take(pasted, 'link');
+
+  function edit(text) {
+    setPasted(text);
+    clearError();
+  }
+
   return (
     <Frame
       title={t('home.scan')}
-      header={<Text tone="mutedOnInk">{t('scanner.aim')}</Text>}
       footer={<Button label={t('scanner.open')} disabled={!pasted.trim()} onPress={openPasted} />}
     >
       {error?.via === 'scanner' && <ErrorNotice error={error} />}
       <Camera
         label={t('scanner.viewfinder')}
         whyNeeded={t('scanner.whyCamera')}
+        above={<Text>{t('scanner.aim')}</Text>}
         barcodeScannerSettings={QR_ONLY}
         onBarcodeScanned={({ data }) => take(data, 'scanner')}
       >
@@ -37,7 +43,7 @@ export default function Scanner() {
         enterKeyHint="go"
         value={pasted}
         error={error?.via === 'link' && errorText(error)}
-        onChangeText={setPasted}
+        onChangeText={edit}
         onSubmitEditing={openPasted}
       />
     </Frame>
