@@ -13,6 +13,10 @@ import { bacSecret, canRefusal, pacePassword } from './passwords.js';
 const REFUSALS = ['wrong_key', 'chip_unsupported', 'can_not_accepted', 'licence_line_needed'];
 /** How a chip answers after it lost power midway. Some refuse a wrong key so too, but twice. */
 const OUT_OF_ORDER = [STATUS.accessDenied, STATUS.conditionsNotMet, STATUS.unknownInstruction];
+/** Chips slow down or block after a few wrong keys. */
+const MOST_KEYS = 3;
+/** ISO 7816-4's 63Cx, where one try is left or none. That one is the holder's to spend. */
+const LAST_TRY = [0x63c1, 0x63c0];
 
 /**
  * What EF.CardAccess offers; chips without PACE have no such file. `outOfReach` says that the chip
@@ -71,18 +75,34 @@ async function byBac({ plain, key, selection, randomBytes }, offer) {
   return { link, paceSuite: null, mappingProofs: [] };
 }
 
+/** Lets the chip choose between `keys`, the likeliest first. */
+async function withFirstOf([key, ...others], open) {
+  try {
+    return await open(key);
+  } catch (error) {
+    const goesOn = error.code === 'wrong_key' && !LAST_TRY.includes(error.chipStatus);
+    if (!goesOn || !others.length) throw error;
+    return withFirstOf(others, open);
+  }
+}
+
 /**
  * Opens the application `name` with PACE, or with BAC where PACE is absent or fails. Gives the
  * `link`, the `paceSuite` that was used, and a proof for each session opened with the chip's key.
+ * `key.alternatives` are changes to try if the chip refuses the key.
  */
 export async function openChip(plain, offer, { name, key, randomBytes }) {
-  const attempt = { plain, key, selection: select(SELECT_BY.name, name), randomBytes };
-  if (!offer.paceSuite) return byBac(attempt, offer);
+  const attempt = { plain, selection: select(SELECT_BY.name, name), randomBytes };
+  const changes = [{}, ...(key.alternatives ?? [])].slice(0, MOST_KEYS);
+  const keys = changes.map((change) => ({ ...key, ...change }));
+  const bac = (each) => byBac({ ...attempt, key: each }, offer);
+  if (!offer.paceSuite) return withFirstOf(keys, bac);
   try {
-    return await byPace(attempt, offer.paceSuite);
+    return await withFirstOf(keys, (each) => byPace({ ...attempt, key: each }, offer.paceSuite));
   } catch (paceError) {
-    if (!REFUSALS.includes(paceError.code) || !bacSecret(key)) throw paceError;
-    return byBac(attempt, offer).catch((bacError) => {
+    const isLastTry = LAST_TRY.includes(paceError.chipStatus);
+    if (!REFUSALS.includes(paceError.code) || !bacSecret(key) || isLastTry) throw paceError;
+    return withFirstOf(paceError.code === 'wrong_key' ? [key] : keys, bac).catch((bacError) => {
       // That a chip has no BAC says less than why its PACE failed.
       throw ['chip_unsupported', 'not_a_document'].includes(bacError.code) ? paceError : bacError;
     });

@@ -1,21 +1,7 @@
 import { isDate } from '../../protocol/fields.js';
 import { cleanTyped } from '../../protocol/text.js';
-
-// How each month begins in English, French, Russian and Arabic, once accents are dropped.
-const MONTHS = [
-  'jan|янв|يناير|جانفي|كانون الثاني',
-  'feb|fev|фев|فبراير|فيفري|شباط',
-  'mar|мар|مارس|اذار',
-  'apr|avr|апр|ابريل|افريل|نيسان',
-  'may|mai|ма[ия]|ماي|ايار',
-  'jun|juin|июн|يوني|جوان|حزيران',
-  'jul|juil|июл|يولي|جويلي|تموز',
-  'aug|aou|авг|اغسطس|غشت|اوت|اب(?!ر)',
-  'sep|сен|سبتمبر|شتنبر|ايلول',
-  'oct|окт|اكتوبر|تشرين الاول',
-  'nov|ноя|نوفمبر|نونبر|تشرين الثاني',
-  'dec|дек|ديسمبر|دجنبر|كانون الاول',
-].map((starts) => new RegExp(`(?:^|[^a-zа-я\u0621-\u064a])(?:${starts})`));
+import { isCenturyOpen } from '../data/birthYear.js';
+import { namedMonths } from './monthNames.js';
 
 const UNKNOWN = /^x+$/;
 const RUN_TOGETHER = {
@@ -23,14 +9,29 @@ const RUN_TOGETHER = {
   8: [/(....)(..)(..)/, /(..)(..)(....)/],
 };
 
+const tidy = (typed) =>
+  cleanTyped(typed)
+    .toLowerCase()
+    .normalize('NFD')
+    .replace(/\p{M}/gu, '')
+    .normalize('NFC')
+    .replace(/[<\u0445]/g, 'x')
+    .replace(/\s+/g, ' ')
+    // An unknown month in two languages.
+    .replace(/xxx ?\/ ?xxx(?!x)/, 'xxx');
+
 /** Every `[year, month, day]` that the text could mean. */
 function readings(text) {
-  const parts = text.match(/[\dx]+/g) ?? [];
-  const named = MONTHS.flatMap((name, index) => (name.test(text) ? [String(index + 1)] : []));
-  if (named.length === 1 && parts.length === 2) {
+  const { months, rest } = namedMonths(text);
+  const parts = rest.match(/[\dx]+/g) ?? [];
+  if (months.length) {
+    // Some documents give the month twice, as in 12 08/AUG 74.
+    if (parts.length === 3 && Number(parts[1]) === months[0]) parts.splice(1, 1);
+    if (months.length > 1 || parts.length !== 2) return [];
     // Documents print the day first, as in 12 AUG 74.
-    const [year, day] = parts[0].length === 4 ? parts : parts.reverse();
-    return [[year, named[0], day]];
+    const isYearFirst = parts[0].length === 4 || /^\d+ ?[年년]/.test(text);
+    const [year, day] = isYearFirst ? parts : parts.reverse();
+    return [[year, String(months[0]), day]];
   }
   if (/[^\dx\s\p{P}\u2212г]/u.test(text)) return [];
 
@@ -53,28 +54,75 @@ function toDate([year, month, day]) {
   if (
     !/^((19|20)?\d\d|9999|xx|xxxx)$/.test(year) ||
     !/^(\d\d?|x{1,3})$/.test(month) ||
-    day.length > 2
+    !/^(\d\d?|xx?)$/.test(day)
   )
     return null;
   const [yy, mm, dd] = [year.slice(-2), month, day].map((part) =>
-    UNKNOWN.test(part) ? null : part.padStart(2, '0'),
+    UNKNOWN.test(part) ? '<<' : part.padStart(2, '0'),
   );
-  const fullYear = yy && year.length === 4 ? year : null;
-  if (!isDate(`${fullYear ?? `20${yy ?? '00'}`}-${mm ?? '01'}-${dd ?? '01'}`)) return null;
-  return { yymmdd: [yy, mm, dd].map((part) => part ?? '<<').join(''), year: fullYear };
+  const fullYear = /^\d{4}$/.test(year) ? year : null;
+  const orFirst = (part) => (Number(part) ? part : '01');
+  const someDay = `${fullYear ?? `20${yy.replace('<<', '00')}`}-${orFirst(mm)}-${orFirst(dd)}`;
+  return isDate(someDay) ? { yymmdd: yy + mm + dd, year: fullYear } : null;
 }
 
-/** A date as people type it. Gives `{yymmdd, year}`, or `{problem}` rather than a guess. */
-export function parseTypedDate(typed) {
-  const text = cleanTyped(typed)
-    .toLowerCase()
-    .normalize('NFD')
-    .replace(/\p{M}/gu, '')
-    .replace(/</g, 'x')
-    .replace(/\s+/g, ' ');
-  if (!text) return { problem: 'required' };
-  const dates = readings(text).map(toDate).filter(Boolean);
-  if (!dates.length) return { problem: 'date_invalid' };
-  const agree = dates.every(({ yymmdd }) => yymmdd === dates[0].yymmdd);
-  return agree ? dates[0] : { problem: 'date_ambiguous' };
+/** 0 for a whole date, 1 where the day is unknown, and 2 where only the month is. */
+function oddness({ yymmdd }) {
+  const [, month, day] = yymmdd.match(/../g).map(Number);
+  if (!day) return 1;
+  return month ? 0 : 2;
 }
+
+/** The dates that the text could mean. Zeros stand for an unknown part only if nothing else fits. */
+function datesIn(typed) {
+  const dates = readings(tidy(typed)).map(toDate).filter(Boolean);
+  const least = Math.min(...dates.map(oddness));
+  return dates.filter(
+    (date, at) =>
+      oddness(date) === least && dates.findIndex(({ yymmdd }) => yymmdd === date.yymmdd) === at,
+  );
+}
+
+/** `YYYY-MM-DD`, which reads back as this date alone. */
+const spelled = ({ yymmdd }, century) =>
+  `${yymmdd.startsWith('<') ? '<<' : century}${yymmdd}`
+    .replace(/(....)(..)/, '$1-$2-')
+    .replaceAll('<', 'X');
+const centuryOf = ({ year }) => year?.slice(0, 2);
+
+function oneOf(typed, dates, spell) {
+  if (!cleanTyped(typed)) return { problem: 'required' };
+  if (!dates.length) return { problem: 'date_invalid' };
+  return dates.length > 1 ? { problem: 'date_ambiguous', choices: dates.map(spell) } : dates[0];
+}
+
+/**
+ * A date as people type it and documents print it. Gives `{yymmdd, year}`, or rather than a guess
+ * a `problem`, with the dates that it could be as `choices`.
+ */
+export const parseTypedDate = (typed) =>
+  oneOf(typed, datesIn(typed), (date) => spelled(date, centuryOf(date) ?? '20'));
+
+/** The same for a birth date, whose century the chip does not hold. */
+export function parseBirthDate(typed, now) {
+  const today = now.toISOString().slice(0, 10);
+  const isPast = (text) => text.replaceAll('X', '0') <= today;
+  const latest = (date) => (centuryOf(date) === '19' ? ['19'] : ['20', '19']);
+  const spell = (date) =>
+    latest(date)
+      .map((century) => spelled(date, century))
+      .find(isPast);
+
+  const date = oneOf(typed, datesIn(typed), spell);
+  if (date.problem) return date;
+  const likely = spell(date);
+  if (date.year && !likely.startsWith(date.year))
+    return { problem: 'birth_in_future', choices: [likely] };
+  if (!date.year && isCenturyOpen(likely, now))
+    return { problem: 'year_needed', choices: [likely, spelled(date, '19')] };
+  return date;
+}
+
+/** A document's `birthDate` as it must be typed: an unknown part as its MRZ, `yymmdd`, spells it. */
+export const typedBirthDate = (birthDate, yymmdd) =>
+  birthDate && spelled({ yymmdd }, birthDate.slice(0, 2));

@@ -4,7 +4,7 @@ import fc from 'fast-check';
 import { needsSharedData, sharedJson } from '../../test/support/sharedData.js';
 import { parseTypedDate } from '../access/typedDate.js';
 import { parseMrz, parseTypedKey } from '../index.js';
-import { SEEDED } from './support.js';
+import { NOW, SEEDED } from './support.js';
 
 const ZONE =
   'P<UTOERIKSSON<<ANNA<MARIA<<<<<<<<<<<<<<<<<<<\nL898902C36UTO7408122F1204159ZE184226B<<<<<10';
@@ -116,4 +116,66 @@ test("any day is read back from each language's long form, and never misread fro
     }),
     SEEDED,
   );
+});
+
+test('dates are read as passports print them', () => {
+  const spellings = {
+    740812: [
+      ...['12 AGO/AUG 74', '12 8月/AUG 1974', '12 AGO 1974', '12 8월/AUG 1974', '12 08/AUG 74'],
+      ...['12AUG74', '12 СЕР/AUG 74', '12 ΑΥΓ/AUG 74', '12 AĞU/AUG 1974', '12 LÚN/AUG 1974'],
+      ...['1974年8月12日', '1974년 8월 12일', '12 VIII 1974', '12 de agosto de 1974'],
+    ],
+    741112: ['12 11月/NOV 1974', '12 MARRAS/NOV 74', '12.XI.1974'],
+    741012: ['12 X 1974', '12 OUT/OCT 74', '12 OKT 74'],
+    740612: ['12 MEITH/JUN 1974', '12 GIU/JUN 1974'],
+    650000: ['00.00.1965', '00/00/1965', '00 00 65', '650000', '1965-00-00', '00001965'],
+    650500: ['00/05/1965', '00 MAY 65', '1965-05-00'],
+    '65<<<<': ['XX XXX/XXX 65', 'ХХ.ХХ.1965'],
+    '001231': ['12/31/00'],
+  };
+  for (const [yymmdd, texts] of Object.entries(spellings)) {
+    for (const text of texts) assert.equal(parseTypedDate(text).yymmdd, yymmdd, text);
+  }
+  for (const text of ['12 AGO/SEP 74', '12 9月/AUG 1974', '12 13月 1974', '00.13.1965']) {
+    assert.equal(parseTypedDate(text).problem, 'date_invalid', text);
+  }
+});
+
+test("any day is read back from other languages' long and short month names", () => {
+  const days = fc.date({ min: new Date('1900'), max: new Date('2099'), noInvalidDate: true });
+  const locales = fc.constantFrom(...'es pt it de nl sv da ro tr id ja zh ko'.split(' '));
+  fc.assert(
+    fc.property(days, locales, (day, locale) => {
+      const style = { timeZone: 'UTC', day: 'numeric', year: 'numeric' };
+      for (const month of ['long', 'short']) {
+        const text = day.toLocaleDateString(locale, { ...style, month });
+        // Portuguese has no short form in words.
+        if (/\d\/\d/.test(text)) continue;
+        const expected = day.toISOString().slice(2, 10).replaceAll('-', '');
+        assert.equal(parseTypedDate(text).yymmdd, expected, text);
+      }
+    }),
+    SEEDED,
+  );
+});
+
+test('a date in doubt comes with its readings, and each of those is taken', () => {
+  const parse = (changes) => parseTypedKey({ ...TYPED, ...changes }, { now: NOW });
+  for (const [field, text, problem, choices] of [
+    ['birthDate', '12/08/1974', 'date_ambiguous', ['1974-08-12', '1974-12-08']],
+    ['birthDate', '12/08/74', 'date_ambiguous', ['1974-08-12', '1974-12-08']],
+    ['birthDate', '12/08/2074', 'date_ambiguous', ['1974-08-12', '1974-12-08']],
+    ['expiryDate', '01/02/31', 'date_ambiguous', ['2031-02-01', '2031-01-02']],
+    ['birthDate', '20 MAY 18', 'year_needed', ['2018-05-20', '1918-05-20']],
+    ['birthDate', 'XX XXX 18', 'year_needed', ['2018-XX-XX', '1918-XX-XX']],
+    ['birthDate', '12.08.2074', 'birth_in_future', ['1974-08-12']],
+    ['birthDate', '2026-06-02', 'birth_in_future', ['1926-06-02']],
+  ]) {
+    const expected = { problems: { [field]: problem }, choices: { [field]: choices } };
+    assert.deepEqual(parse({ [field]: text }), expected, text);
+    for (const choice of choices) assert.ok(parse({ [field]: choice }).key, choice);
+  }
+  for (const birthDate of ['20 MAY 12', '20 MAY 74', '2026-06-01']) {
+    assert.ok(parse({ birthDate }).key, birthDate);
+  }
 });

@@ -1,4 +1,5 @@
 import { base64 } from '@scure/base';
+import { typedBirthDate } from '../../chip/access/typedDate.js';
 import { applicationFor, LICENCE_TYPE } from '../../chip/applications.js';
 import { certificateCountry } from '../../chip/data/countries.js';
 import { documentFields, parseDg1 } from '../../chip/data/dg1.js';
@@ -29,8 +30,10 @@ export const eriksson = () => ({
  * `protocols` is as for `createProtocols`, and `quirks` as for `createChip`.
  */
 export function signSpecimen(authority, { id, can, protocols = {}, quirks, ...given }) {
-  const fields = documentFields(parseDg1(given.dg1), { now: new Date(), dg11: given.dg11 });
-  const { type, documentNumber, birthDate, expiryDate } = fields;
+  const parsed = parseDg1(given.dg1);
+  const fields = documentFields(parsed, { now: new Date(), dg11: given.dg11 });
+  const { type, documentNumber, expiryDate } = fields;
+  const birthDate = parsed.dateOfBirth && typedBirthDate(fields.birthDate, parsed.dateOfBirth);
   const country = certificateCountry(fields.issuingCountry);
   const { dg14, activeKeyFile, cardSecurityInfos, secrets, ...open } = createProtocols(protocols);
   const keyFiles = { dg14, [`dg${applicationFor(type).activeKeyGroup}`]: activeKeyFile };

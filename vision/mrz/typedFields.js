@@ -1,3 +1,4 @@
+import { typedBirthDate } from '../../chip/access/typedDate.js';
 import { isCenturyOpen } from '../../chip/data/birthYear.js';
 import { documentFields } from '../../chip/data/dg1.js';
 
@@ -7,7 +8,9 @@ export function typedFields(key, now) {
   return {
     documentNumber: key.documentNumber,
     // Filled in, a guess would count as the holder's word.
-    birthDate: isCenturyOpen(birthDate, now) ? '' : birthDate,
+    birthDate: isCenturyOpen(birthDate, now)
+      ? ''
+      : (typedBirthDate(birthDate, key.dateOfBirth) ?? ''),
     expiryDate: expiryDate ?? key.dateOfExpiry,
   };
 }

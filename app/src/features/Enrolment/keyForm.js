@@ -18,6 +18,7 @@ export const keyFields = (form) => FIELDS[keyKind(form)];
 /** The fields on screen alone, so that a hidden one cannot change the key. */
 export const typedKeyOf = (form) => ({
   type: form.type,
+  otherNumbers: form.otherNumbers,
   ...Object.fromEntries(keyFields(form).map((name) => [name, form[name]])),
 });
 

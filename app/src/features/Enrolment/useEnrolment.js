@@ -8,11 +8,11 @@ import { enrolDocument } from './enrolDocument';
 import { EMPTY_FORM, formFor, keyFields, typedKeyOf } from './keyForm';
 
 function parseForm(form) {
-  const { key, problems = {} } = parseTypedKey(typedKeyOf(form));
+  const { key, problems = {}, choices } = parseTypedKey(typedKeyOf(form));
   // Without its access number, the parser asks for the three fields that are not on screen.
   if (keyFields(form).includes('can') && !key)
     return { problems: { can: 'required', ...problems } };
-  return { key, problems };
+  return { key, problems, choices };
 }
 
 /**
@@ -32,11 +32,13 @@ export function useEnrolment(documentId) {
   const [progress, setProgress] = useState(null);
   const [result, setResult] = useState(null);
   const shortReads = useRef(false);
-  const { key, problems } = parseForm(form);
+  const { key, problems, choices = {} } = parseForm(form);
 
   function change(changes) {
     if ('type' in changes || 'byCan' in changes) setTried(false);
-    setForm((before) => ({ ...before, ...changes }));
+    // What else the camera may have seen goes with the number that it filled in.
+    const dropped = 'documentNumber' in changes && { otherNumbers: [] };
+    setForm((before) => ({ ...before, ...dropped, ...changes }));
   }
 
   const read = (signal) => async (dispatch) => {
@@ -69,6 +71,7 @@ export function useEnrolment(documentId) {
     form,
     change,
     problems: tried ? problems : {},
+    choices: tried ? choices : {},
     pacePolling,
     setPacePolling,
     submit,

@@ -1,4 +1,5 @@
-import { DOCUMENT_TYPES } from '@protocol';
+import { DOCUMENT_TYPES, isFieldValue } from '@protocol';
+import { Fragment } from 'react';
 import Button from '@/components/Button';
 import ChoiceList from '@/components/ChoiceList';
 import LinkButton from '@/components/LinkButton';
@@ -18,27 +19,36 @@ const KEYBOARDS = {
 
 /** The document's type, and what is printed on it that unlocks its chip. */
 export default function KeyFields({ enrolment, inputs, hasPacePolling, onScan, onSubmit }) {
-  const { t } = useLocale();
-  const { form, change, problems } = enrolment;
+  const { t, documentDate } = useLocale();
+  const { form, change, problems, choices } = enrolment;
   const kind = keyKind(form);
   const names = keyFields(form);
   const isCard = form.type === 'national_id';
   const field = (name, index) => {
     const next = names[index + 1];
     return (
-      <TextField
-        key={name}
-        ref={(input) => void inputs.set(name, input)}
-        label={t(`enrolment.fields.${name}`)}
-        hint={t(`enrolment.hints.${name}`)}
-        error={problems[name] && t(`enrolment.problems.${problems[name]}`)}
-        value={form[name]}
-        onChangeText={(text) => change({ [name]: text })}
-        autoComplete="off"
-        enterKeyHint={next ? 'next' : 'go'}
-        onSubmitEditing={next ? () => inputs.get(next).focus() : onSubmit}
-        {...KEYBOARDS[name]}
-      />
+      <Fragment key={name}>
+        <TextField
+          ref={(input) => void inputs.set(name, input)}
+          label={t(`enrolment.fields.${name}`)}
+          hint={t(`enrolment.hints.${name}`)}
+          error={problems[name] && t(`enrolment.problems.${problems[name]}`)}
+          value={form[name]}
+          onChangeText={(text) => change({ [name]: text })}
+          autoComplete="off"
+          enterKeyHint={next ? 'next' : 'go'}
+          onSubmitEditing={next ? () => inputs.get(next).focus() : onSubmit}
+          {...KEYBOARDS[name]}
+        />
+        {choices[name]?.map((date) => (
+          <Button
+            key={date}
+            kind="secondary"
+            label={isFieldValue(name, date) ? documentDate(date) : date}
+            onPress={() => change({ [name]: date })}
+          />
+        ))}
+      </Fragment>
     );
   };
   return (
