@@ -112,6 +112,67 @@ test('typed text outlasts a failed save and Back, and the card shows offline', a
   assert.deepEqual(findValues(await storageOf(wallet.page), ['Anna Eriksson']), []);
 });
 
+for (const language of ['en', 'ar']) {
+  test(`what is or may be public is never shown as private (${language})`, async (t) => {
+    const { wallet, backend, field, toggle, scanQr, saved, qr, look } = await atCard(t, {
+      language,
+    });
+    const { page, say, sees } = wallet;
+    const tap = (key) => wallet.tap(say(key));
+    const EMAIL = 'anna@example.org';
+    await field('displayName').fill('Anna Eriksson');
+
+    const held = new Promise((resolve) => page.route('**/card', resolve, { times: 1 }));
+    await toggle(say('card.publish')).click();
+    const publishing = await held;
+    await tap('common.cancel');
+    await sees(say('card.mayBePublic'));
+    await look(`${language}-card-unconfirmed`);
+    await tap('card.reload');
+    await publishing.continue();
+    await sees(say('card.public'));
+    const link = await scanQr();
+    const showsEmail = async () => (await (await fetch(link)).text()).includes(EMAIL);
+
+    // The reply is lost, and so is the question that follows it.
+    backend.fail('lost_reply', { route: 'PUT /card' });
+    backend.fail('network', { route: 'GET /card' });
+    await toggle(EMAIL).click();
+    await tap('card.save');
+    await sees(say('card.unconfirmed'));
+    assert.ok(await showsEmail());
+    await wallet.restart();
+    await wallet.context.setOffline(true);
+    await tap('home.card');
+    await sees(say('card.exposure.unknown'));
+    await wallet.context.setOffline(false);
+    await tap('card.reload');
+    await saved();
+    assert.ok(await toggle(EMAIL).isChecked());
+
+    await toggle(EMAIL).click();
+    await sees(say('card.exposure.shown'));
+    await tap('common.back');
+    await sees(say('card.leaveText'));
+    await look(`${language}-card-leaving`);
+    await tap('card.leave');
+    await tap('home.card');
+    await sees(say('card.unsaved'));
+    await tap('common.back');
+    await tap('card.save');
+    await wallet.atHome();
+    assert.ok(!(await showsEmail()));
+
+    await tap('home.card');
+    await saved();
+    backend.fail('lost_reply', { route: 'PUT /card' });
+    await toggle(say('card.publish')).click();
+    await qr.waitFor({ state: 'detached' });
+    await sees(say('card.private'));
+    assert.equal((await fetch(link)).status, 404);
+  });
+}
+
 test('an Arabic name keeps its own direction, in the editor and on the page', async (t) => {
   const { wallet, field, toggle, scanQr, look } = await atCard(t, {
     language: 'ar',

@@ -9,8 +9,25 @@ import Text from '@/components/Text';
 import { isVerified } from '@/features/Contacts/contactsSlice';
 import { useLocale } from '@/features/Settings/useLocale';
 
+function ContactSwitch({ contact, editor: { form, edit, exposureOf } }) {
+  const { t } = useLocale();
+  const { id, kind, value } = contact;
+  const label = t(`card.show.${kind}`);
+  const exposure = exposureOf(contact);
+  const warning = exposure && t(`card.exposure.${exposure}`);
+  return (
+    <SwitchRow
+      label={[label, value, warning].filter(Boolean).join(', ')}
+      value={form[CARD_CONTACTS[kind].id] === id}
+      onChange={(on) => edit({ [CARD_CONTACTS[kind].id]: on ? id : null })}
+    >
+      <FieldText label={label} value={value} gloss={warning} verbatim />
+    </SwitchRow>
+  );
+}
+
 /** A switch for each verified contact. Switching one on switches off the others of its kind. */
-export default function ShownContacts({ editor: { form, edit }, onAdd }) {
+export default function ShownContacts({ editor, onAdd }) {
   const { t } = useLocale();
   const contacts = useSelector((state) => state.contacts).filter(isVerified);
   return (
@@ -23,15 +40,8 @@ export default function ShownContacts({ editor: { form, edit }, onAdd }) {
       </Text>
       {contacts.length > 0 && (
         <Card>
-          {contacts.map(({ id, kind, value }) => (
-            <SwitchRow
-              key={id}
-              label={`${t(`card.show.${kind}`)}, ${value}`}
-              value={form[CARD_CONTACTS[kind].id] === id}
-              onChange={(on) => edit({ [CARD_CONTACTS[kind].id]: on ? id : null })}
-            >
-              <FieldText label={t(`card.show.${kind}`)} value={value} verbatim />
-            </SwitchRow>
+          {contacts.map((contact) => (
+            <ContactSwitch key={contact.id} contact={contact} editor={editor} />
           ))}
         </Card>
       )}
