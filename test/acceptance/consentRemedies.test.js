@@ -6,7 +6,8 @@ import { NAME } from '../support/consentCases.js';
 import { walletWithMessages } from '../support/contactScreens.js';
 import { faceCheckOf, passportOf } from '../support/faceCheck.js';
 import { liveCamera } from '../support/fakeCamera.js';
-import { readyWallet, SPECIMENS } from '../support/index.js';
+import { readyWallet, screenshot, SPECIMENS } from '../support/index.js';
+import { enlargeText } from '../support/layout.js';
 import { needsSharedData } from '../support/sharedData.js';
 
 /** Opens a request that cannot be approved, takes `remedy`, and ends with what the site got. */
@@ -49,7 +50,9 @@ test('verifying a contact leads back to Consent with it', async (t) => {
       await ready.wallet.sees(ready.wallet.say('code.sentTo'));
       await ready.enterCode(ready.messages.codeFor(value));
       await ready.wallet.heading(ready.wallet.say('contacts.title')).waitFor();
-      await ready.tapKey('common.back');
+      await ready.wallet.button(ready.wallet.say('consent.resume')).waitFor();
+      await ready.look(`consent/en-${kind}-verified`);
+      await ready.tapKey('consent.resume');
     });
     assert.deepEqual(fields, { [kind]: value });
   }
@@ -87,4 +90,38 @@ test('scanning an unverified document again leads back to Consent with the name'
     await tapThrough(wallet, 'enrolment.read', 'common.done');
   });
   assert.deepEqual(fields, NAME);
+});
+
+test('on the smallest phone, a licence added after Change answers the request', async (t) => {
+  const { backend, wallet } = await readyWallet(t, {
+    documents: [SPECIMENS.eriksson, SPECIMENS.stevenson],
+  });
+  const { page, say } = wallet;
+  await page.setViewportSize({ width: 320, height: 568 });
+  const terms = { requestedFields: ['documentType'], documentTypes: ['driving_licence'] };
+  const request = await backend.ask(terms);
+  await wallet.open(request);
+  await wallet.heading(say('consent.asked')).waitFor();
+  assert.equal(await wallet.heading(say('consent.exactly')).count(), 0);
+
+  const remedy = wallet.button(say('consent.remedies.addDocument'));
+  async function assertInView(locator) {
+    const { y, height } = await locator.boundingBox();
+    assert.ok(y >= 0 && y + height <= 568, `at ${y}`);
+  }
+  await screenshot(page, 'consent/en-small-blocked');
+  await assertInView(page.getByText(/You cannot approve.*takes only: Driving licence/));
+  await assertInView(remedy);
+  const restore = await enlargeText(page);
+  await assertInView(remedy);
+  await restore();
+
+  await wallet.tap(say('consent.change.document'));
+  await page.getByRole('radio', { checked: false }).click();
+  await remedy.click();
+  await wallet.pickSpecimen(SPECIMENS.licence);
+  await tapThrough(wallet, 'enrolment.specimens.fill', 'enrolment.read', 'common.done');
+  await wallet.approve();
+  const { fields } = await backend.site.waitForResult(request);
+  assert.deepEqual(fields, { documentType: 'driving_licence' });
 });

@@ -14,7 +14,8 @@ const change = (rewrite) =>
   });
 
 const without = (contacts, { value }) => contacts.filter((other) => other.value !== value);
-const keep = (contact) => change((contacts) => [...without(contacts, contact), contact]);
+const keep = (contact, before = contact) =>
+  change((contacts) => [...without(without(contacts, before), contact), contact]);
 
 /** Takes the relay's list as the verified contacts. Pending ones stay. */
 export const syncContacts = (signal) =>
@@ -48,13 +49,24 @@ export const addContact = (kind, typed, signal) => async (dispatch, getState) =>
   return justSent ? known : dispatch(sendCode({ kind, value }, signal));
 };
 
+/** Gives a pending contact for what was typed, for a code that was sent without a reply. */
+export const expectCode = (kind, typed) => async (dispatch, getState) => {
+  const value = parseContact(kind, typed);
+  const pending = { id: randomId(), kind, value, status: 'pending', verifiedAt: null };
+  const contact = selectContact(getState(), value) ?? pending;
+  await dispatch(keep(contact));
+  return contact;
+};
+
 export const verifyContact = ({ kind, value }, typedCode, signal) =>
   inSession(async ({ dispatch, getState }) => {
     const code = normalizeCode(typedCode);
     if (!code) throw new CodedError('code_incomplete');
     try {
       const body = { kind, value, code };
-      await dispatch(keep(await dispatch(callRelay(contactsApi.verifyContact, body, signal))));
+      const verified = await dispatch(callRelay(contactsApi.verifyContact, body, signal));
+      // The relay may have tidied the value.
+      await dispatch(keep(verified, body));
     } catch (error) {
       if (error.code !== 'code_expired') throw error;
       // An earlier try may have used up the code and lost its reply.

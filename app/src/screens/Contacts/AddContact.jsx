@@ -1,9 +1,10 @@
 import { withAsciiDigits } from '@protocol';
 import ErrorNotice from '@/components/ErrorNotice';
 import Frame from '@/components/Frame';
+import LinkButton from '@/components/LinkButton';
 import TaskButton from '@/components/TaskButton';
 import TextField from '@/components/TextField';
-import { addContact } from '@/features/Contacts/contacts';
+import { addContact, expectCode } from '@/features/Contacts/contacts';
 import { useDraft } from '@/features/Lock/useDraft';
 import { useLocale } from '@/features/Settings/useLocale';
 import { useTask } from '@/features/useTask';
@@ -19,6 +20,8 @@ const ABOUT_THE_VALUE = [
   'country_not_allowed',
   'contact_already_verified',
 ];
+// The relay may have sent a code whose reply was lost, and then refuses another for a while.
+const CODE_MAY_BE_SENT = ['cancelled', 'offline', 'unavailable', 'rate_limited'];
 
 export default function AddContact({ navigation, route }) {
   const { kind, value } = route.params;
@@ -27,11 +30,12 @@ export default function AddContact({ navigation, route }) {
   const [typed, setTyped] = useDraft('contactValue', value);
   const fieldError = ABOUT_THE_VALUE.includes(task.error?.code) && errorText(task.error);
 
-  const submit = () =>
+  const goToCode = (contactFor) =>
     task.run((signal) => async (dispatch) => {
-      const contact = await dispatch(addContact(kind, typed, signal));
+      const contact = await dispatch(contactFor(kind, typed, signal));
       if (!signal.aborted) navigation.replace('ContactCode', { value: contact.value });
     });
+  const submit = () => goToCode(addContact);
 
   return (
     <Frame
@@ -50,6 +54,9 @@ export default function AddContact({ navigation, route }) {
         enterKeyHint="send"
         onSubmitEditing={submit}
       />
+      {CODE_MAY_BE_SENT.includes(task.error?.code) && (
+        <LinkButton label={t('code.haveOne')} onPress={() => goToCode(expectCode)} />
+      )}
     </Frame>
   );
 }

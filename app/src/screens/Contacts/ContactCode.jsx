@@ -16,7 +16,7 @@ export default function ContactCode({ navigation, route }) {
 
   const settled = contact?.status !== 'pending';
   useEffect(() => {
-    if (settled) navigation.popTo('Contacts');
+    if (settled) navigation.popTo('Contacts', undefined, { merge: true });
   }, [settled, navigation]);
 
   const verify = () => task.run((signal) => verifyContact(contact, code, signal));

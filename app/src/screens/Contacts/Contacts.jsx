@@ -9,12 +9,16 @@ import Frame from '@/components/Frame';
 import Message from '@/components/Message';
 import Text from '@/components/Text';
 import { syncContacts } from '@/features/Contacts/contacts';
+import { isVerified } from '@/features/Contacts/contactsSlice';
 import { useLocale } from '@/features/Settings/useLocale';
 import { useOnOpen } from '@/features/useOnOpen';
 import { useTask } from '@/features/useTask';
 import ContactRow from './ContactRow';
 
-/** With the param `{verify: 'account'}` it goes on to the account's own address. */
+/**
+ * With the param `{verify: 'account'}` it goes on to the account's own address. `wanted` is the kind
+ * of contact that a waiting request needs.
+ */
 export default function Contacts({ navigation, route }) {
   const { t } = useLocale();
   const contacts = useSelector((state) => state.contacts);
@@ -35,15 +39,24 @@ export default function Contacts({ navigation, route }) {
     navigation.navigate('AddContact', { kind, value: suggestsAccount ? email : '' });
   }
 
+  const hasWanted = contacts.some((each) => each.kind === route.params?.wanted && isVerified(each));
   return (
     <Frame
       title={t('contacts.title')}
       footer={
-        <ButtonPair>
-          {CONTACT_KINDS.map((kind) => (
-            <Button key={kind} label={t(`contacts.${kind}.add`)} onPress={() => add(kind)} />
-          ))}
-        </ButtonPair>
+        <>
+          {hasWanted && <Button label={t('consent.resume')} onPress={() => navigation.goBack()} />}
+          <ButtonPair>
+            {CONTACT_KINDS.map((kind) => (
+              <Button
+                key={kind}
+                kind={hasWanted ? 'secondary' : 'primary'}
+                label={t(`contacts.${kind}.add`)}
+                onPress={() => add(kind)}
+              />
+            ))}
+          </ButtonPair>
+        </>
       }
     >
       <ErrorNotice error={sync.error} onRetry={refresh} />
