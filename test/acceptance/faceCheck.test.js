@@ -149,6 +149,7 @@ test('a denied camera is explained, and an unreadable chip photo is no mismatch'
   const { wallet, saved } = await setUp(t, { specimen: SPECIMENS.eriksson, permissions: [] });
   await tapThrough(wallet, 'documentTypes.passport', 'documents.checkFace', 'face.start');
   await wallet.sees(wallet.say('face.whyCamera'));
+  assert.equal(await wallet.heading(wallet.say('face.prompts.front')).count(), 0);
   await look(wallet, 'denied');
 
   const [{ id }] = await wallet.vault.list('documents');

@@ -13,12 +13,12 @@ export default function MrzCamera({ onRead, onClose }) {
   const { camera, zoneSeen, needsHelp, error, retry } = useMrzScan(onRead);
   return (
     <View className="gap-4">
-      <Text>{t('mrz.aim')}</Text>
       <Camera
         {...camera}
         className="aspect-[4/3]"
         label={t('scanner.viewfinder')}
         whyNeeded={t('mrz.whyCamera')}
+        above={<Text>{t('mrz.aim')}</Text>}
         below={!error && <Notice announce text={t(zoneSeen ? 'mrz.holdStill' : 'mrz.looking')} />}
       >
         <View className="h-2/5 w-11/12 rounded-card border-4 border-mint" />

@@ -7,12 +7,10 @@ import { useAttempt } from '@/features/Face/useAttempt';
 import { useLocale } from '@/features/Settings/useLocale';
 import FaceCamera from './FaceCamera';
 
-export default function Attempt({ onEnd }) {
+function Instructions({ steps, step }) {
   const { t } = useLocale();
   // Under large text, the prompt and the picture need all the room.
   const cramped = useIsCramped();
-  const { liveness, ...frames } = useAttempt(onEnd);
-  const { steps, step, advice } = liveness;
   const prompt = t(`face.prompts.${steps[step]}`);
   useAnnouncement(prompt);
   return (
@@ -25,7 +23,19 @@ export default function Attempt({ onEnd }) {
           {prompt}
         </Headline>
       </View>
-      <FaceCamera {...frames} advice={advice} towards={steps[step]} />
     </>
+  );
+}
+
+export default function Attempt({ onEnd }) {
+  const { liveness, ...frames } = useAttempt(onEnd);
+  const { steps, step, advice } = liveness;
+  return (
+    <FaceCamera
+      {...frames}
+      advice={advice}
+      towards={steps[step]}
+      instructions={<Instructions steps={steps} step={step} />}
+    />
   );
 }

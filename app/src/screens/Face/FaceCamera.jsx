@@ -10,7 +10,7 @@ import { useLocale } from '@/features/Settings/useLocale';
 const ARROW_TURNS = { left: '-90deg', right: '90deg' };
 
 /** The front camera of `useCameraFrames`, with an arrow `towards` a side and any `advice`. */
-export default function FaceCamera({ camera, error, retry, advice, towards }) {
+export default function FaceCamera({ camera, error, retry, advice, towards, instructions }) {
   const { t } = useLocale();
   const cramped = useIsCramped();
   const rotate = ARROW_TURNS[towards];
@@ -21,6 +21,13 @@ export default function FaceCamera({ camera, error, retry, advice, towards }) {
       </View>
     );
   }
+  const notice = advice && <Notice kind="warning" announce text={t(`face.advice.${advice}`)} />;
+  // It shows there without scrolling. Under large text it would hide the face, and goes below.
+  const overPicture = (
+    <View className="z-10 -mb-4">
+      <View className="absolute inset-x-2 top-2">{notice}</View>
+    </View>
+  );
   return (
     <View className="gap-4">
       <Camera
@@ -28,6 +35,13 @@ export default function FaceCamera({ camera, error, retry, advice, towards }) {
         facing="front"
         label={t('face.viewfinder')}
         whyNeeded={t('face.whyCamera')}
+        above={
+          <>
+            {instructions}
+            {!cramped && overPicture}
+          </>
+        }
+        below={cramped && notice}
       >
         <View className="h-5/6 w-2/3 items-center justify-end rounded-full border-4 border-mint">
           {rotate && (
@@ -39,12 +53,6 @@ export default function FaceCamera({ camera, error, retry, advice, towards }) {
           )}
         </View>
       </Camera>
-      {/* Over the picture, so that it shows without scrolling, unless it would hide the face. */}
-      {advice && (
-        <View className={cramped ? '' : 'absolute inset-x-2 top-2'}>
-          <Notice kind="warning" announce text={t(`face.advice.${advice}`)} />
-        </View>
-      )}
     </View>
   );
 }
