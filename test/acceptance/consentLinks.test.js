@@ -127,6 +127,18 @@ test('ways in and out', async (t) => {
     assert.deepEqual(calls(), []);
   });
 
+  await it('a pasted link’s error goes as it is corrected, and words around it do no harm', async () => {
+    const { url } = await ask();
+    await wallet.pasteLink(url.slice(0, -1));
+    const error = page.getByText(say('errors.link_not_ours'));
+    await error.waitFor();
+    await wallet.textbox(say('scanner.paste')).fill(`Please open ${url}.`);
+    assert.equal(await error.count(), 0);
+    await wallet.tap(say('scanner.open'));
+    assert.deepEqual(await wallet.shownValues(), NAME);
+    await wallet.decline();
+  });
+
   const SURNAME = { surname: 'ERIKSSON' };
   async function openSecond() {
     const second = await ask({ requestedFields: ['surname'] });
@@ -151,14 +163,14 @@ test('ways in and out', async (t) => {
     assert.deepEqual([await siteStatus(first), await recorded(first)], ['pending', []]);
   });
 
-  await it('a second link during review declines the first; the same link does not', async () => {
+  await it('a second link during review ends the first; the same link does not', async () => {
     const first = await review();
     await wallet.open(first);
     await approveSecond(await openSecond());
     assert.deepEqual([await siteStatus(first), await recorded(first)], ['pending', ['declined']]);
   });
 
-  await it('a second link during the prompt declines the first; confirming sends neither', async () => {
+  await it('a second link during the prompt ends the first; confirming sends neither', async () => {
     const first = await review();
     await wallet.tapApprove();
     await wallet.prompt().waitFor();
@@ -201,6 +213,7 @@ test('ways in and out', async (t) => {
 
     await fresh.tap(say('home.scan'));
     await fresh.sees(say('camera.unavailable'));
+    assert.equal(await fresh.page.getByText(say('scanner.aim')).count(), 0);
     await fresh.textbox(say('scanner.paste')).focus();
     const { url } = pasted;
     await fresh.page.keyboard.insertText(`  ${url.slice(0, -9)}\r\n ${url.slice(-9)} \n`);

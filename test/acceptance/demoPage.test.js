@@ -66,6 +66,11 @@ test('each of the demo’s three buttons gets exactly what the holder approved',
     await screenshot(page, `demo-${offer.toLowerCase().replaceAll(' ', '-')}`);
     await wallet.approve();
     await wallet.outcome('sent');
+    const walletText = await page
+      .frame({ url: /\/wallet\// })
+      .locator('body')
+      .innerText();
+    assert.ok(!walletText.includes(wallet.say('consent.switchBack')));
     assert.deepEqual(await received(), fields);
     await assertAccessible(page);
   }

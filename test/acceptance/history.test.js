@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { consentCases } from '../support/consentCases.js';
+import { consentCases, SENDING } from '../support/consentCases.js';
 import { fill } from '../support/fill.js';
 import { eventually, screenshot } from '../support/index.js';
 import { setVisibility } from '../support/visibility.js';
@@ -72,6 +72,62 @@ test('History and documents', async (t) => {
     await back();
     assert.deepEqual(calls(), []);
     await context.setOffline(false);
+  });
+
+  /** From Home to Home, the newest entries without their site and time. */
+  const newest = async (count) =>
+    (await wallet.history()).slice(0, count).map((lines) => lines.slice(2, -1));
+
+  await it('says what was asked and how it ended, also when the app was closed on it', async () => {
+    await review({ requestedFields: ['surname'], optionalFields: ['email'] });
+    await wallet.open(await backend.ask());
+    await wallet.sees(say('consent.noData'));
+    await wallet.decline();
+    await wallet.done();
+    await backend.site.withdraw(await review());
+    await wallet.approve();
+    await wallet.done();
+
+    async function closeAppOn(terms) {
+      const { id } = await review(terms);
+      await eventually(async () =>
+        assert.equal((await vault.get('underReview', 'self')).entry.requestId, id),
+      );
+      await wallet.restart();
+    }
+    await closeAppOn({ requestedFields: ['sex'] });
+    await closeAppOn({ requestedFields: ['nationality'] });
+    await wallet.advance(6 * 60_000);
+    const expected = [
+      ['Asked for: Nationality', 'Expired'],
+      ['Asked for: Sex', 'Not answered'],
+      ['Asked for: Name', 'Withdrawn'],
+      ['Asked for: A login', 'Declined'],
+      ['Asked for: Surname, E-mail', 'Replaced'],
+    ];
+    assert.deepEqual(await newest(5), expected);
+    await wallet.restart();
+    assert.deepEqual(await newest(5), expected);
+  });
+
+  await it('tells an old error in the past tense, and a retry’s in the present', async () => {
+    for (const [fault, code, present] of [
+      ['network', 'offline', 'Needs connection'],
+      [429, 'rate_limited', 'Wait 30 seconds'],
+    ]) {
+      backend.fail(fault, { route: SENDING, times: 2 });
+      await review();
+      await wallet.approve();
+      await wallet.sees(present);
+      await wallet.done();
+      await cases.openNewest();
+      await wallet.sees(say(`history.errors.${code}`));
+      assert.equal(await page.getByText(present).count(), 0);
+      await wallet.tap(say('consent.retry'));
+      await wallet.sees(present);
+      await back();
+      await back();
+    }
   });
 
   /** A History of 250 entries, whose oldest alone is changed. That page is not read at first. */
