@@ -78,6 +78,27 @@ for (const [name, description] of Object.entries(ON_ONE_SITE)) {
     .action(siteAction(name));
 }
 
+const account = program
+  .command('account')
+  .description("help a holder, or stop one's abuse; no command enters an account")
+  .addHelpText('after', "\nRun these with the relay's own IDV_DATA_DIR and DATABASE_URL.");
+
+function accountCommand(name, action, description) {
+  return account
+    .command(`${name} <address-or-id>`)
+    .description(description)
+    .option('--json', 'print JSON')
+    .allowUnknownOption()
+    .action(from('../relay/accounts/command.js', action));
+}
+accountCommand('find', 'find', 'print the account that has an address, and any that lost it');
+accountCommand('sign-out', 'signOut', "end an account's sessions");
+accountCommand('unpublish', 'unpublish', "take an account's business card down");
+accountCommand('delete', 'remove', 'delete an account for good').requiredOption(
+  '--yes',
+  'confirm that sites will no longer know this holder',
+);
+
 addTrustCommands(program);
 
 try {

@@ -28,7 +28,16 @@ export const loginText = (challenge) => `login:${challenge}`;
 /** The text that the current key signs to hand the account to the key `deviceKeyId`. */
 export const deviceText = (challenge, deviceKeyId) => `device:${challenge}:${deviceKeyId}`;
 
-/** The text that the current key signs to correct the address to `email`, in its stored form. */
+/** The text that the current key signs to replace a forgotten password. */
+export const passwordText = (challenge) => `password:${challenge}`;
+
+/** The text that the current key signs to change a password that is known. */
+export const newPasswordText = (challenge) => `new-password:${challenge}`;
+
+/** The text that the current key signs to add a passkey. */
+export const passkeyText = (challenge) => `passkey:${challenge}`;
+
+/** The text that the current key signs to change the address to `email`, in its stored form. */
 export const emailText = (challenge, email) => `email:${challenge}:${email}`;
 
 /** The domain that a relay's passkeys belong to, or null: WebAuthn takes no IP address. */

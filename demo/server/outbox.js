@@ -11,7 +11,7 @@ article b { font-size: 1.5rem; user-select: all; }
 `);
 
 function messageView({ channel, to, text }) {
-  const [before, code, after] = text.trim().split(/(\d{6})/);
+  const [before, code = '', after = ''] = text.trim().split(/(\d{6})/);
   return markup`
 <article><small>${channel} to</small><h2>${to}</h2>
 <p dir="auto">${before}<b>${code}</b>${after}</p></article>`;

@@ -39,11 +39,11 @@ export function createAttemptStore({ db, keyring, clock, settings: { rateLimitSc
   );
 
   return {
-    /** Counts a try for an address. Throws when there have been too many. */
-    async take(purpose, { email, accountId = null }) {
+    /** Counts a try for a `subject`, an address or an account. Throws when there have been too many. */
+    async take(purpose, { subject, accountId = null }) {
       const { max, windowMs } = ATTEMPTS[purpose];
       const now = clock.now();
-      const subjectHash = keyring.keyedHash('attempts', purpose, email);
+      const subjectHash = keyring.keyedHash('attempts', purpose, subject);
       const { used, resetAt } = await count({
         subjectHash,
         accountId,

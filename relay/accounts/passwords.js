@@ -1,6 +1,6 @@
 import { hash, verify } from '@node-rs/argon2';
 import pLimit from 'p-limit';
-import { CodedError } from '../../protocol/index.js';
+import { CodedError, isAcceptablePassword, PASSWORD_LENGTH } from '../../protocol/index.js';
 
 // Argon2id, at the minimum that OWASP recommends.
 const COST = { memoryCost: 19_456, timeCost: 2, parallelism: 1 };
@@ -18,6 +18,12 @@ function inTurn(work) {
 
 // Keyboards differ in how they compose the same accented letter.
 const normalized = (password) => password.normalize('NFKC');
+
+export function checkNewPassword(password) {
+  if (isAcceptablePassword(password)) return;
+  const { min, max } = PASSWORD_LENGTH;
+  throw new CodedError('weak_password', `A password has ${min} to ${max} characters.`);
+}
 
 export const hashPassword = (password) => inTurn(() => hash(normalized(password), COST));
 

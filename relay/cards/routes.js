@@ -61,7 +61,7 @@ export async function cardRoutes(api, { stores, guards }) {
 
   api.put('/card', { schema: SAVE, onRequest }, async ({ account, body: card }) => {
     const contacts = await stores.contacts.list(account.id);
-    const slug = await stores.cards.save(account.id, {
+    const slug = await stores.cards.save(account, {
       texts: checkedTexts(card),
       emailId: shownContactId(card, 'email', contacts),
       phoneId: shownContactId(card, 'phone', contacts),

@@ -1,8 +1,13 @@
+import { whileProved } from '../accounts/whileProved.js';
 import { randomId } from '../crypto/tokens.js';
 import { prepareRow } from '../storage/prepare.js';
 
+/** `db` may be a transaction. */
+export const unpublishCard = (db, accountId) =>
+  db.updateTable('cards').set({ published: 0 }).where('accountId', '=', accountId).execute();
+
 /** One card an account. It keeps its slug when unpublished, so that a printed code works again. */
-export function createCardStore({ db, keyring, clock }) {
+export function createCardStore({ db, keyring, clock, journal }) {
   const textsOf = (row) => JSON.parse(keyring.decrypt(row.encryptedTexts));
   const selectPublished = prepareRow(db, ($) =>
     db
@@ -20,7 +25,7 @@ export function createCardStore({ db, keyring, clock }) {
 
   return {
     /** Gives the slug. A contact's id is null when none is shown. */
-    async save(accountId, { texts, emailId, phoneId, published }) {
+    async save({ id: accountId, sessionId }, { texts, emailId, phoneId, published }) {
       const card = {
         encryptedTexts: keyring.encrypt(JSON.stringify(texts)),
         emailId,
@@ -28,13 +33,20 @@ export function createCardStore({ db, keyring, clock }) {
         published: Number(published),
         updatedAt: clock.now(),
       };
-      const { slug } = await db
-        .insertInto('cards')
-        .values({ ...card, accountId, slug: randomId() })
-        .onConflict((conflict) => conflict.column('accountId').doUpdateSet(card))
-        .returning('slug')
-        .executeTakeFirstOrThrow();
+      const { slug } = await whileProved(db, { id: accountId, sessionId }, (transaction) =>
+        transaction
+          .insertInto('cards')
+          .values({ ...card, accountId, slug: randomId() })
+          .onConflict((conflict) => conflict.column('accountId').doUpdateSet(card))
+          .returning('slug')
+          .executeTakeFirstOrThrow(),
+      );
       return slug;
+    },
+
+    async unpublish(accountId) {
+      await unpublishCard(db, accountId);
+      await journal.record('cards', accountId);
     },
 
     async find(accountId) {

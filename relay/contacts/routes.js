@@ -55,7 +55,8 @@ export async function contactRoutes(api, { stores, guards }) {
   api.post('/contacts/verify', { schema: VERIFY, onRequest }, async (call) => {
     const { contact, target } = await named(call);
     await codes.check({ ...target, code: call.body.code });
-    return present(await contacts.addVerified(call.account.id, contact));
+    const { id, sessionId } = call.account;
+    return present(await contacts.addVerified(id, contact, sessionId));
   });
 
   api.get('/contacts', { schema: LIST, onRequest }, async ({ account }) => ({
@@ -64,7 +65,9 @@ export async function contactRoutes(api, { stores, guards }) {
 
   api.delete('/contacts/:id', { schema: REMOVE, onRequest }, async ({ account, params }) => {
     await accounts.rememberVerifiedEmail(account.id, contacts);
-    const removed = CONTACT_ID.test(params.id) && (await contacts.remove(account.id, params.id));
+    const removed =
+      CONTACT_ID.test(params.id) &&
+      (await contacts.remove(account.id, params.id, account.sessionId));
     if (!removed) throw new CodedError('not_found', 'This account has no such contact.');
     return { status: 'removed' };
   });

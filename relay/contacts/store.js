@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { CodedError, fieldSource, isFieldValue, MAX_CONTACTS } from '../../protocol/index.js';
+import { whileProved } from '../accounts/whileProved.js';
 import { prepareRow } from '../storage/prepare.js';
 
 /** Verified contacts. `kind` is the field's name, and `value` has that field's form. */
@@ -25,18 +26,13 @@ export function createContactStore({ db, keyring, clock }) {
   return {
     requireRoom,
 
-    async addVerified(accountId, { kind, value }) {
+    /** With the `sessionId` of a caller, here and in `remove`, that session must still hold. */
+    async addVerified(accountId, { kind, value }, sessionId) {
       if (fieldSource(kind) !== 'contact' || !isFieldValue(kind, value)) {
         throw new CodedError('invalid_request', 'Give a lower-case address or an E.164 number.');
       }
       const verifiedAt = clock.now();
-      const { id } = await db.transaction().execute(async (transaction) => {
-        // A write that changes nothing holds the account's row, so that two calls count in turn.
-        await transaction
-          .updateTable('accounts')
-          .set((row) => ({ createdAt: row.ref('createdAt') }))
-          .where('id', '=', accountId)
-          .execute();
+      const { id } = await whileProved(db, { id: accountId, sessionId }, async (transaction) => {
         await requireRoom(accountId, { kind, value }, transaction);
         return transaction
           .insertInto('contacts')
@@ -74,12 +70,17 @@ export function createContactStore({ db, keyring, clock }) {
     },
 
     /** Whether the account had it. The database takes it off the card. */
-    async remove(accountId, id) {
-      const { numDeletedRows } = await db
-        .deleteFrom('contacts')
-        .where('accountId', '=', accountId)
-        .where('id', '=', id)
-        .executeTakeFirst();
+    async remove(accountId, id, sessionId) {
+      const { numDeletedRows } = await whileProved(
+        db,
+        { id: accountId, sessionId },
+        (transaction) =>
+          transaction
+            .deleteFrom('contacts')
+            .where('accountId', '=', accountId)
+            .where('id', '=', id)
+            .executeTakeFirst(),
+      );
       return numDeletedRows > 0n;
     },
   };

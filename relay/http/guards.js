@@ -1,4 +1,5 @@
 import { CodedError } from '../../protocol/index.js';
+import { sessionEnded } from '../accounts/whileProved.js';
 
 /** Calls a minute, in each relay process, before `rateLimitScale`. */
 const RATE_LIMITS = Object.freeze({
@@ -42,6 +43,14 @@ export function createGuards(api, { stores, rateLimitScale }) {
       throw new CodedError('unauthorized', refusal);
     };
   }
+
+  // A caller decides how long its body takes, so the session is read again once that has come.
+  api.addHook('preHandler', async (request) => {
+    if (!request.account || request.method === 'GET') return;
+    if (request.routeOptions.config.checksSessionOnWrite) return;
+    request.account = await stores.accounts.sessions.findAccount(bearerOf(request));
+    if (!request.account) throw sessionEnded();
+  });
 
   async function findSite(apiKey) {
     const site = await stores.sites.findByApiKey(apiKey);

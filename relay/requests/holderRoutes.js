@@ -42,7 +42,8 @@ export async function holderRoutes(api, context) {
     };
   });
 
-  api.post('/requests/:id/response', { schema: ANSWER, onRequest }, async (call) => {
+  const config = { checksSessionOnWrite: true };
+  api.post('/requests/:id/response', { schema: ANSWER, onRequest, config }, async (call) => {
     const { account, body: answer } = call;
     const request = await requests.get(call.params.id);
     // The signature is random and is not kept, so even the relay's secrets cannot test a guess.
@@ -53,7 +54,8 @@ export async function holderRoutes(api, context) {
     const fields = await verifyAnswer(answer, { request, account, contacts });
     const token = resultToken({ request, account, answer, fields }, context);
     const sealedResult = seal(request.sealingKey, token);
-    if (!(await requests.claim(request.id, { sealedResult, answerHash }))) {
+    if (!(await requests.claim(request.id, { sealedResult, answerHash }, account))) {
+      await stores.accounts.sessions.confirm(account);
       throw closedError(await requests.get(request.id), answerHash);
     }
     return { status: 'accepted' };

@@ -1,4 +1,5 @@
 import { CodedError, REQUEST_ID } from '../../protocol/index.js';
+import { sessionHolds } from '../accounts/whileProved.js';
 import { prepare, prepareChange, prepareRow } from '../storage/prepare.js';
 import { createWaiters } from './waiters.js';
 
@@ -26,22 +27,21 @@ export function createRequestStore({ db, listen, clock }) {
   const select = prepareRow(db, ($) =>
     db.selectFrom('requests').selectAll().where('id', '=', $.id).where('purgeAt', '>', $.now),
   );
-  const updatePending = (changes) =>
-    prepareChange(db, ($) =>
-      db
-        .updateTable('requests')
-        .set(changes($))
-        .where('id', '=', $.id)
-        .where('state', '=', 'pending')
-        .where('expiresAt', '>', $.now),
-    );
-  const markAnswered = updatePending(({ sealedResult, answerHash, purgeAt }) => ({
-    state: 'answered',
-    sealedResult,
-    answerHash,
-    purgeAt,
-  }));
-  const markWithdrawn = updatePending(({ purgeAt }) => ({ state: 'withdrawn', purgeAt }));
+  const updatePending = ($, changes) =>
+    db
+      .updateTable('requests')
+      .set({ ...changes, purgeAt: $.purgeAt })
+      .where('id', '=', $.id)
+      .where('state', '=', 'pending')
+      .where('expiresAt', '>', $.now);
+  const markAnswered = prepareChange(db, ($) =>
+    updatePending($, {
+      state: 'answered',
+      sealedResult: $.sealedResult,
+      answerHash: $.answerHash,
+    }).where(({ exists }) => exists(sessionHolds(db, $))),
+  );
+  const markWithdrawn = prepareChange(db, ($) => updatePending($, { state: 'withdrawn' }));
   const markExpired = prepareChange(db, ($) =>
     db
       .updateTable('requests')
@@ -101,11 +101,21 @@ export function createRequestStore({ db, listen, clock }) {
         purgeAt: request.expiresAt + RETENTION_MS,
       }),
 
-    /** Stores the answer if the request is still open. Of many at once, exactly one gets true. */
-    async claim(id, { sealedResult, answerHash }) {
+    /**
+     * Stores the answer if the request is still open, and the caller's session and key still hold.
+     * Of many at once, exactly one gets true.
+     */
+    async claim(id, answer, { sessionId, encryptedDeviceKey }) {
       const now = clock.now();
       const purgeAt = now + RETENTION_MS;
-      const claimed = await markAnswered({ id, now, sealedResult, answerHash, purgeAt });
+      const claimed = await markAnswered({
+        ...answer,
+        id,
+        now,
+        purgeAt,
+        sessionId,
+        encryptedDeviceKey,
+      });
       if (claimed) waiters.wake(id);
       return claimed;
     },

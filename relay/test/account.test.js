@@ -34,7 +34,7 @@ test('the key corrects the address, and a session alone cannot', async (t) => {
   assert.equal((await moveTo(await mailedCode({ ...ANNA, email: RIGHT }))).status, 200);
 });
 
-test('a verified address stays fixed, also after its contact is removed', async (t) => {
+test('the key alone cannot change a verified address, also after its contact is removed', async (t) => {
   const started = await startWithAnna(t);
   const { holder, call, read, correctEmail } = started;
   const bearer = holder.token;
@@ -60,7 +60,7 @@ test('deleting an account leaves every table as it was before the account', asyn
   const started = await startWithAnna(t, { ...storage, publicUrl });
   const { call, post, read, logIn, mailedCode, holder: bystander } = started;
   const migrations = Object.assign({}, ...AREAS.map((area) => area.migrations));
-  const { db } = await openDatabase({ ...storage, ...databaseOf(t), migrations });
+  const { db, keyring } = await openDatabase({ ...storage, ...databaseOf(t), migrations });
   async function everyTable() {
     const tables = {};
     for (const { name } of await db.introspection.getTables()) {
@@ -68,6 +68,10 @@ test('deleting an account leaves every table as it was before the account', asyn
     }
     // The day's counts of codes by address belong to no account, and must outlast one.
     tables.codeCounts = tables.codeCounts.filter(({ accountId }) => accountId);
+    // So must the bare note of a deletion, which keeps a restore from undoing it.
+    tables.journal = tables.journal.filter(
+      ({ encryptedState }) => JSON.parse(keyring.decrypt(encryptedState)).row,
+    );
     return tables;
   }
 

@@ -1,5 +1,11 @@
 import { createDeviceKey } from '../../demo/testing/index.js';
-import { emailText, loginText } from '../../protocol/index.js';
+import {
+  emailText,
+  loginText,
+  newPasswordText,
+  passkeyText,
+  passwordText,
+} from '../../protocol/index.js';
 import { startMessageServers } from '../../test/support/messages.js';
 import { startRelay } from './support.js';
 
@@ -24,6 +30,35 @@ export function accountCalls(call) {
       post('/auth/login', { ...proof, ...(await signedBy(key, loginText)) }),
     moveTo: (proof, key = createDeviceKey()) =>
       post('/auth/device', { ...proof, ...publicPart(key) }),
+    askToReset: async (key, email = ANNA.email) =>
+      post('/auth/password/code', { email, ...(await signedBy(key, passwordText)) }),
+    reset: async (key, body) =>
+      post('/auth/password', {
+        email: ANNA.email,
+        ...body,
+        ...(await signedBy(key, passwordText)),
+      }),
+    changePassword: async ({ token, key }, body) =>
+      call('PUT', '/account/password', {
+        bearer: token,
+        body: { ...body, ...(await signedBy(key, newPasswordText)) },
+      }),
+    changeEmail: async ({ token, key }, body) =>
+      call('PUT', '/account/email', {
+        bearer: token,
+        body: {
+          ...body,
+          ...(await signedBy(key, (challenge) => emailText(challenge, body.email))),
+        },
+      }),
+    /** Both calls that add `passkey`, a `softPasskey`. Gives the first refusal, or the last reply. */
+    async addPasskey({ token, key }, proof, passkey) {
+      const body = { ...proof, ...(await signedBy(key, passkeyText)) };
+      const options = await post('/account/passkey/options', body, token);
+      if (options.status !== 200) return options;
+      return post('/account/passkey', { passkey: passkey.create(options.body) }, token);
+    },
+    assertionOf: async (passkey) => passkey.get((await post('/auth/passkey/login', {})).body),
     correctEmail: async ({ token, key }, email, signedFor = email) =>
       call('PUT', '/account/email', {
         bearer: token,

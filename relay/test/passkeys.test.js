@@ -29,6 +29,19 @@ async function startWithDomain(t) {
   return { ...started, key, signUp, assertion };
 }
 
+test('a passkey with no real key, or with ballast, is not stored', async (t) => {
+  const { signUp } = await startWithDomain(t);
+  const faults = [
+    [-2, new Uint8Array(32)],
+    [-2, 'text'],
+    [3, -257],
+    [99, new Uint8Array(30_000)],
+  ];
+  for (const part of faults)
+    assertRefused(await signUp({ keyParts: [part] }), 400, 'invalid_passkey');
+  assert.equal((await signUp()).status, 201);
+});
+
 test('a passkey signs up, signs in with the device key, and moves to a new phone', async (t) => {
   const { key, signUp, assertion, logIn, moveTo, read } = await startWithDomain(t);
   const { status, body: first } = await signUp({ origin: ANDROID_ORIGIN });

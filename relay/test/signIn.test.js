@@ -3,7 +3,7 @@ import { generateKeyPairSync, hash } from 'node:crypto';
 import { createDeviceKey } from '../../demo/testing/index.js';
 import { deviceKeyIdOf, loginText, spkiToPem } from '../../protocol/index.js';
 import { CHALLENGE_LIFETIME_MS } from '../accounts/challenges.js';
-import { SESSION_LIFETIME_MS } from '../accounts/sessions.js';
+import { MAX_SESSIONS, SESSION_LIFETIME_MS } from '../accounts/sessions.js';
 import { ANNA, startWithAnna } from './accountCalls.js';
 import { test } from './databases.js';
 import { assertRefused, startRelay } from './support.js';
@@ -106,4 +106,18 @@ test('a session ends at logout, by its hash or with age, and others go on', asyn
   assert.equal((await read(third)).status, 200);
   standIn.clock.advance(SESSION_LIFETIME_MS);
   assertRefused(await read(third), 401, 'unauthorized');
+});
+
+test('a session in use never ends, and an account keeps only its latest ones', async (t) => {
+  const { read, logIn, holder, standIn } = await startWithAnna(t);
+  const DAY = 24 * 60 * 60_000;
+  for (const days of [2, 88, 88, 30, 88, 88]) {
+    await standIn.advance(days * DAY);
+    assert.equal((await read(holder.token)).status, 200);
+  }
+  await standIn.advance(DAY);
+  for (let count = 1; count < MAX_SESSIONS; count += 1) await logIn(holder.key);
+  const { token } = (await logIn(holder.key)).body;
+  assertRefused(await read(holder.token), 401, 'unauthorized');
+  assert.equal((await read(token)).status, 200);
 });

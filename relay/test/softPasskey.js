@@ -48,6 +48,7 @@ export function softPasskey(origin) {
           [-1, 1],
           [-2, point(x)],
           [-3, point(y)],
+          ...(changes.keyParts ?? []),
         ]),
       );
       const authData = new Uint8Array(

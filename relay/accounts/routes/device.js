@@ -1,7 +1,7 @@
 import { deviceText } from '../../../protocol/index.js';
-import { languageOf } from '../../locales/index.js';
 import { object, text } from '../../http/schema.js';
 import { checkDeviceKey } from '../deviceKey.js';
+import { mailboxOf, mailCode, mailNotice } from '../mail.js';
 import { accountOfPassword, createKeyAssessor, proofIn, requireSignature } from '../proofs.js';
 import { createWebAuthn } from '../webauthn.js';
 import { shown, signedIn } from './replies.js';
@@ -32,13 +32,6 @@ const PROOFS = {
   mailedCode: ['email', 'password', 'code'],
 };
 
-const codeTarget = ({ id, email }) => ({
-  purpose: 'new_phone',
-  owner: id,
-  kind: 'email',
-  address: email,
-});
-
 export async function deviceRoutes(api, context) {
   const { stores, guards } = context;
   const { accounts, codes } = stores;
@@ -47,14 +40,12 @@ export async function deviceRoutes(api, context) {
   // Each call can cost a password hash, as a sign-up does.
   const onRequest = guards.signUp;
 
-  api.post('/auth/device/code', { schema: SEND_CODE, onRequest }, async (call) => {
-    const account = await accountOfPassword(accounts, call.body);
-    const language = languageOf(call);
-    await codes.send({ ...codeTarget(account), language });
-    return { status: 'sent' };
-  });
+  api.post('/auth/device/code', { schema: SEND_CODE, onRequest }, async (call) =>
+    mailCode(codes, call, mailboxOf('new_phone', await accountOfPassword(accounts, call.body))),
+  );
 
-  // Each gives the account that the caller has proved to hold.
+  // Each gives the proof under which to replace the key. Only the first names the old key, so a
+  // thief who keeps replacing it cannot hold off the others.
   const prove = {
     async currentKey(call) {
       await guards.holder(call);
@@ -62,24 +53,28 @@ export async function deviceRoutes(api, context) {
       await requireSignature(accounts, account, body, deviceText(body.challenge, body.deviceKeyId));
       return account;
     },
-    passkey: ({ body }) => webAuthn.verifyAssertion(body.passkey),
+    async passkey({ body }) {
+      const { id, passkeyHash } = await webAuthn.verifyAssertion(body.passkey);
+      return { id, passkeyHash };
+    },
     async mailedCode({ body }) {
       const account = await accountOfPassword(accounts, body);
-      await codes.check({ ...codeTarget(account), code: body.code });
-      return account;
+      await codes.check({ ...mailboxOf('new_phone', account), code: body.code });
+      const { id, passwordHash, emailHash } = account;
+      return { id, passwordHash, emailHash };
     },
   };
 
   const replace = { schema: REPLACE, onRequest, bodyLimit: KEY_BODY_LIMIT };
   api.post('/auth/device', replace, async (call) => {
-    const proof = proofIn(call.body, PROOFS);
+    const kind = proofIn(call.body, PROOFS);
     const deviceKey = checkDeviceKey(call.body);
-    const { id } = await prove[proof](call);
+    const proof = await prove[kind](call);
     const { device, attestationRefusal } = await assess(deviceKey, call.body.attestation);
+    const account = await accounts.replaceKey(proof, device);
     // The current key's caller keeps its session, to learn the outcome if this reply is lost.
-    const caller = call.account;
-    const account = await accounts.replaceKey(id, device, caller);
-    const reply = caller ? { account: shown(account) } : await signedIn(accounts, account);
+    const reply = proof.sessionId ? { account: shown(account) } : await signedIn(accounts, account);
+    await mailNotice(codes, call, account, proof.sessionId ? 'key' : 'phone');
     return { ...reply, attestationRefusal };
   });
 }

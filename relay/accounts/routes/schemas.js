@@ -1,4 +1,4 @@
-import { list, object, oneOf, text } from '../../http/schema.js';
+import { list, object, oneOf, orNull, text } from '../../http/schema.js';
 
 /** Room for a certificate chain of the greatest length. */
 export const KEY_BODY_LIMIT = 48 * 1024;
@@ -16,13 +16,18 @@ export const attestation = object({
 // WebAuthn's JSON grows with each browser release, so it may hold keys that we do not know.
 export const passkey = { ...object({ id: text(1400) }), additionalProperties: true };
 
-export const account = object({
-  id: text(),
-  email: text(),
-  createdAt: text(),
-  ...DEVICE_KEY,
-  assurance: oneOf(['attested', 'self_asserted']),
-});
+export const SECOND_FACTOR = { password: text(), passkey };
+
+export const account = object(
+  {
+    id: text(),
+    email: orNull(text()),
+    createdAt: text(),
+    ...DEVICE_KEY,
+    assurance: oneOf(['attested', 'self_asserted']),
+  },
+  { formerEmail: text() },
+);
 
 export const SESSION = object({ account }, { token: text(), attestationRefusal: text() });
 export const STATUS = { 200: object({ status: text() }) };

@@ -1,14 +1,9 @@
-import {
-  CodedError,
-  isAcceptablePassword,
-  loginText,
-  parseEmail,
-  PASSWORD_LENGTH,
-} from '../../../protocol/index.js';
+import { CodedError, loginText, parseEmail } from '../../../protocol/index.js';
 import { noBody, object, text } from '../../http/schema.js';
 import { checkDeviceKey, isSignedByDevice } from '../deviceKey.js';
-import { hashPassword, isPassword } from '../passwords.js';
-import { createKeyAssessor, proofIn } from '../proofs.js';
+import { claimOf, mailCode, mailNotice } from '../mail.js';
+import { checkNewPassword, hashPassword } from '../passwords.js';
+import { createKeyAssessor, isOwnPassword, proofIn } from '../proofs.js';
 import { createWebAuthn } from '../webauthn.js';
 import { signedIn } from './replies.js';
 import {
@@ -17,6 +12,7 @@ import {
   DEVICE_KEY,
   KEY_BODY_LIMIT,
   passkey,
+  SECOND_FACTOR,
   SESSION,
   SIGNED,
   STATUS,
@@ -24,8 +20,13 @@ import {
 
 const SIGN_UP = {
   summary: 'Open an account with a device key',
-  body: object({ email: text(), ...DEVICE_KEY }, { password: text(), passkey, attestation }),
+  body: object({ email: text(), ...DEVICE_KEY }, { ...SECOND_FACTOR, attestation, code: text(40) }),
   response: { 201: SESSION },
+};
+const SEND_CODE = {
+  summary: 'Mail the code that claims an address',
+  body: object({ email: text() }),
+  response: STATUS,
 };
 const CHALLENGE = {
   summary: 'Get a challenge, good once',
@@ -47,32 +48,35 @@ const REVOKE = {
 const wrongLogin = (message = 'The address, the password or the device key is wrong.') =>
   new CodedError('invalid_credentials', message);
 
-function hashNewPassword(password) {
-  if (isAcceptablePassword(password)) return hashPassword(password);
-  const { min, max } = PASSWORD_LENGTH;
-  throw new CodedError('weak_password', `A password has ${min} to ${max} characters.`);
-}
-
 export async function signInRoutes(api, context) {
   const { stores, guards } = context;
-  const { accounts } = stores;
+  const { accounts, codes } = stores;
   const assess = createKeyAssessor(context);
   const webAuthn = createWebAuthn(context);
 
   const signUp = { schema: SIGN_UP, onRequest: guards.signUp, bodyLimit: KEY_BODY_LIMIT };
-  api.post('/auth/signup', signUp, async ({ body }, reply) => {
+  api.post('/auth/signup', signUp, async (call, reply) => {
+    const { body } = call;
     const proof = proofIn(body, { password: ['password'], passkey: ['passkey'] });
     const email = parseEmail(body.email);
     const deviceKey = checkDeviceKey(body);
+    if (proof === 'password') checkNewPassword(body.password);
     const secret =
       proof === 'password'
-        ? { passwordHash: await hashNewPassword(body.password) }
+        ? { passwordHash: await hashPassword(body.password) }
         : { passkey: await webAuthn.verifyCreation(body.passkey) };
+    const hasMailbox = 'code' in body;
+    if (hasMailbox) await codes.check({ ...claimOf(email), code: body.code });
     const { device, attestationRefusal } = await assess(deviceKey, body.attestation);
-    const account = await accounts.add({ email, device, ...secret });
+    const account = await accounts.add({ email, hasMailbox, device, ...secret });
+    if (account.releasedFrom) await mailNotice(codes, call, account.releasedFrom, 'released');
     reply.code(201);
     return { ...(await signedIn(accounts, account)), attestationRefusal };
   });
+
+  api.post('/auth/signup/code', { schema: SEND_CODE, onRequest: guards.signUp }, (call) =>
+    mailCode(codes, call, claimOf(parseEmail(call.body.email))),
+  );
 
   api.post('/auth/challenge', { schema: CHALLENGE, onRequest: guards.anonymous }, async () => ({
     challenge: await accounts.challenges.issue(),
@@ -80,11 +84,13 @@ export async function signInRoutes(api, context) {
 
   const logins = {
     async password({ email, password }, isSignedBy) {
-      const account = await accounts.findByEmail(email);
+      const current = await accounts.findByEmail(email);
       // The key comes first: without it nobody can guess passwords or use up the attempts.
-      if (!account || !isSignedBy(account)) throw wrongLogin();
-      await accounts.attempts.take('login', { email: account.email, accountId: account.id });
-      if (!(await isPassword(account.passwordHash, password))) throw wrongLogin();
+      const account =
+        current && isSignedBy(current)
+          ? current
+          : (await accounts.findByFormerEmail(email)).find(isSignedBy);
+      if (!account || !(await isOwnPassword(accounts, account, password))) throw wrongLogin();
       return account;
     },
     async passkey(body, isSignedBy) {
