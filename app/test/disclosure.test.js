@@ -1,8 +1,10 @@
 import assert from 'node:assert/strict';
 import { decodePayload, encodePayload } from '@protocol';
 import * as fc from 'fast-check';
-import { buildDisclosure, isAgeOver } from '@/features/Consent/disclosure';
-import { DEVICE_KEY_ID, mixes } from './support/mixes';
+import { buildDisclosure } from '@/features/Consent/disclosure';
+import { upToDate } from '@/features/Documents/earlierScans';
+import { isAgeOver } from '@/features/Documents/values';
+import { DEVICE_KEY_ID, LICENCES, mixes } from './support/mixes';
 
 const TODAY = '2027-03-01';
 const NOT_FROM_A_DOCUMENT = ['email', 'phone', 'deviceKey'];
@@ -34,6 +36,11 @@ function trueValue(document, name) {
   if (name === 'name') return `${document.givenNames ?? ''} ${document.surname}`.trim();
   if (name === 'birthDate' && document.birthDate.includes('X')) return null;
   if (name === 'documentType') return document.type;
+  if (/categor/i.test(name)) {
+    return (
+      LICENCES.find(({ categories }) => categories === document.categories)?.gives[name] ?? null
+    );
+  }
   return Object.hasOwn(document, name) ? document[name] : null;
 }
 
@@ -63,6 +70,7 @@ function checkSources(mix, sent) {
 
 test('what is sent is what is shown, was asked for, and comes from one usable source', () => {
   const tally = { approvable: 0, blocked: 0, withheld: 0 };
+  const namesSent = new Set();
   const holds = (mix) => {
     const { request, choices } = mix;
     const disclosure = buildDisclosure(mix);
@@ -88,12 +96,24 @@ test('what is sent is what is shown, was asked for, and comes from one usable so
     );
     checkSources(mix, sent);
 
+    const source = mix.holder.documents.find(
+      ({ id }) => id === disclosure.sources.document?.selectedId,
+    );
+    for (const { name, value, mayBeCut } of disclosure.rows) {
+      const isLatinName = ['name', 'givenNames', 'surname'].includes(name);
+      assert.equal(mayBeCut, isLatinName && value !== null && source.nameMayBeCut);
+    }
+    for (const name of Object.keys(sent)) namesSent.add(name);
+
     tally[disclosure.canApprove ? 'approvable' : 'blocked'] += 1;
     if (disclosure.rows.some((row) => row.value !== null && !row.sent)) tally.withheld += 1;
   };
   fc.assert(fc.property(mixes, holds), { seed: 18, numRuns: 10_000 });
   // The mixes must reach each kind of case, or the checks above would prove little.
   expect(Math.min(...Object.values(tally))).toBeGreaterThan(1500);
+  expect([...namesSent]).toEqual(
+    expect.arrayContaining(['nativeName', ...Object.keys(LICENCES[1].gives)]),
+  );
 });
 
 test('the default document answers the whole request whenever one can', () => {
@@ -118,6 +138,72 @@ test('nothing can be approved from the moment of expiry', () => {
   const holds = (mix) =>
     !buildDisclosure({ ...mix, now: Date.parse(mix.request.expiresAt) }).canApprove;
   fc.assert(fc.property(mixes, holds), { seed: 11, numRuns: 100 });
+});
+
+describe('documents that 0.2.0 stored', () => {
+  const [{ request, holder, now }] = fc.sample(mixes, { seed: 1, numRuns: 1 });
+  const stored = (type, changes) => ({
+    id: type,
+    type,
+    issuingCountry: 'DEU',
+    nationality: 'DEU',
+    surname: 'MUSTERMANN',
+    givenNames: 'ERIKA',
+    sex: 'F',
+    chipAuth: 'passed',
+    faceMatch: 'match',
+    ...changes,
+  });
+  const rowsFor = (requestedFields, ...documents) =>
+    buildDisclosure({
+      request: {
+        ...request,
+        mode: 'disclose',
+        requestedFields,
+        optionalFields: [],
+        documentTypes: null,
+        acceptUnattested: true,
+      },
+      holder: { ...holder, documents: documents.map(upToDate).map(upToDate) },
+      choices: {},
+      now,
+    }).rows.map(
+      ({ value, unavailable, mayBeCut }) => unavailable ?? (mayBeCut ? `${value}?` : value),
+    );
+
+  test('a licence asks for a new scan, also beside a passport', () => {
+    const fields = ['surname', 'licenceCategories', 'categoryBSince'];
+    expect(rowsFor(fields, stored('passport'), stored('driving_licence'))).toEqual([
+      'MUSTERMANN',
+      'scan_again',
+      'scan_again',
+    ]);
+    expect(rowsFor(fields, stored('passport'))).toEqual([
+      'MUSTERMANN',
+      'licence_needed',
+      'licence_needed',
+    ]);
+  });
+
+  test('a full name may be cut, and neither a native name nor the X of a card is known', () => {
+    const long = { surname: 'EXEMPLO DA PROVA FICTICIA', givenNames: 'MAR', sex: 'X' };
+    const fields = ['givenNames', 'sex', 'nativeName'];
+    expect(rowsFor(fields, stored('national_id', long))).toEqual([
+      'MAR?',
+      'scan_again',
+      'scan_again',
+    ]);
+    expect(rowsFor(fields, stored('passport', long))).toEqual(['MAR', 'X', 'scan_again']);
+    expect(rowsFor(['givenNames'], stored('national_id', long), stored('passport'))).toEqual([
+      'ERIKA',
+    ]);
+  });
+
+  test("a foreigner's card is no longer shared as a national ID", () => {
+    expect(rowsFor(['documentType'], stored('national_id', { nationality: 'TUR' }))).toEqual([
+      'chip_not_verified',
+    ]);
+  });
 });
 
 test.each([

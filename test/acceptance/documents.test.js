@@ -77,15 +77,108 @@ test('a licence is read, and scanned again from its detail with its face match k
 
   await tap(say('documentTypes.driving_licence'));
   await tap(say('documents.scanAgain'));
-  await sees(SPECIMENS.licence.printed.licenceKey);
+  const field = wallet.textbox(say('enrolment.fields.licenceKey'));
+  assert.equal(await field.inputValue(), SPECIMENS.licence.printed.licenceKey);
   await tap(say('enrolment.read'));
   await wallet.done();
-  await sees(say('documents.faces.match'));
+  for (const text of [say('documents.faces.match'), 'AM,B', '17 February 1993']) await sees(text);
 
   const [after, ...others] = await wallet.vault.list('documents');
   assert.deepEqual([{ ...after, verifiedAt: before.verifiedAt }, others], [before, []]);
   assert.ok(after.verifiedAt > before.verifiedAt);
   assert.deepEqual(await summary(wallet), [['driving_licence', '5094962111', 'passed']]);
+});
+
+test('each card names its holder and its state, and Scan again takes no other document', async (t) => {
+  const permit = passport({ type: 'national_id', documentCode: 'IR', nationality: 'FRA' });
+  const documents = [SPECIMENS.eriksson, SPECIMENS.expired, SPECIMENS.tampered];
+  const { wallet } = await readyWallet(t, { documents });
+  const { say, sees, tap, button } = wallet;
+  const before = await summary(wallet);
+
+  for (const language of ['en', 'ar']) {
+    if (language === 'ar') await wallet.setLanguage(language);
+    const [valid, expired, failed] = [
+      /ANNA MARIA ERIKSSON.*…2C3/,
+      /ERIKSSON.*…02C/,
+      /STEVENSON.*…891/,
+    ];
+    const linesOf = async (name) => (await button(name).innerText()).split('\n');
+    assert.ok((await linesOf(valid)).includes(say('common.verified')));
+    assert.ok((await linesOf(expired)).includes(say('common.expired')));
+    assert.ok(!(await linesOf(expired)).includes(say('common.verified')));
+    await look(wallet, `home-${language}`);
+
+    await tap(failed);
+    await button(say('documents.scanAgain')).waitFor();
+    await sees(say('enrolment.reasons.data_changed'));
+    await look(wallet, `failed-detail-${language}`);
+    await tap(say('documents.scanAgain'));
+    await wallet.pickSpecimen(SPECIMENS.stevenson);
+    await tap(say('enrolment.specimens.fill'));
+    await tap(say('enrolment.read'));
+    await sees(say('errors.other_document'));
+    await look(wallet, `other-${language}`);
+
+    await tap(say('enrolment.addAsAnother'));
+    await wallet.heading(say('enrolment.title')).waitFor();
+    await tap(say('common.back'));
+    await tap(say('common.back'));
+    const offer = (route) => route.fulfill({ json: [permit] });
+    await wallet.page.route('**/specimens/documents.json', offer, { times: 1 });
+    await wallet.readChip(permit);
+    await sees(say('errors.document_not_accepted'));
+    await look(wallet, `permit-${language}`);
+    await tap(say('common.back'));
+  }
+  assert.deepEqual(await summary(wallet), before);
+});
+
+test('cut and native names and licence categories reach the site as shown', async (t) => {
+  const long = {
+    type: 'national_id',
+    surname: 'EXEMPLO DA PROVA FICTICIA',
+    givenNames: 'MARIANA ISABEL',
+  };
+  const card = passport({ ...long, fullName: 'المثال<<ماريانا<إيزابيل' });
+  const { backend, wallet } = await readyWallet(t, { documents: [card, SPECIMENS.licence] });
+  const { say, sees, tap, vault } = wallet;
+  async function share(expected, whileOpen) {
+    const request = await backend.ask({ requestedFields: Object.keys(expected) });
+    await wallet.open(request);
+    await whileOpen();
+    assert.deepEqual(await wallet.shownValues(), expected);
+    await wallet.approve();
+    assert.deepEqual((await backend.site.waitForResult(request)).fields, expected);
+    await wallet.done();
+  }
+
+  const stored = (await vault.list('documents')).find(({ type }) => type === 'driving_licence');
+  const added = ['nativeName', 'nameMayBeCut', 'categories', 'licenceKey', 'reason'];
+  const asOf020 = Object.fromEntries(
+    Object.entries(stored).filter(([name]) => !added.includes(name)),
+  );
+  for (const language of ['en', 'ar']) {
+    await vault.put('documents', stored.id, asOf020);
+    await wallet.restart();
+    if (language === 'ar') await wallet.setLanguage(language);
+    await share({ givenNames: 'MAR', nativeName: 'ماريانا إيزابيل المثال' }, async () => {
+      await sees(say('consent.mayBeCut'));
+      await look(wallet, `names-${language}`);
+    });
+    await share({ licenceCategories: 'AM,B', categoryBSince: '1993-02-17' }, async () => {
+      await sees(say('consent.reasons.scan_again'));
+      await look(wallet, `earlier-licence-${language}`);
+      await tap(say('consent.remedies.scanAgain'));
+      const field = wallet.textbox(say('enrolment.fields.licenceKey'));
+      assert.equal(await field.inputValue(), '');
+      await field.fill(SPECIMENS.licence.printed.licenceKey);
+      await tap(say('enrolment.read'));
+      await wallet.done();
+      await wallet.atConsent();
+      await look(wallet, `categories-${language}`);
+    });
+  }
 });
 
 test('NFC that is off is explained; a cut read saves nothing, and can be tried again', async (t) => {

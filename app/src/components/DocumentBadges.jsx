@@ -9,10 +9,8 @@ export default function DocumentBadges({ document }) {
   const passed = document.chipAuth === 'passed';
   return (
     <View className="flex-row flex-wrap gap-2 pt-1">
-      <Badge
-        kind={passed ? 'good' : 'warning'}
-        label={t(passed ? 'common.verified' : 'common.notVerified')}
-      />
+      {passed && !isExpired && <Badge kind="good" label={t('common.verified')} />}
+      {!passed && <Badge kind="warning" label={t('common.notVerified')} />}
       {isExpired && <Badge kind="warning" label={t('common.expired')} />}
       {document.faceMatch === 'no_match' && (
         <Badge kind="warning" label={t('common.faceMismatch')} />

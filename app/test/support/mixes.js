@@ -9,7 +9,43 @@ const mostly = (usual, ...rare) =>
     { arbitrary: fc.constant(usual), weight: 4 },
     { arbitrary: fc.constantFrom(...rare), weight: 1 },
   );
-const NAMES = [...FIELD_NAMES, 'ageOver18', 'ageOver25', 'ageOver65'];
+const NAMES = [
+  ...FIELD_NAMES,
+  'ageOver18',
+  'ageOver25',
+  'ageOver65',
+  'categoryBSince',
+  'categoryC1ESince',
+];
+
+const held = (category, since, until = null) => ({ category, since, until });
+/** A licence's categories, and what they give on the day of NOW. */
+export const LICENCES = [
+  { categories: [], gives: {} },
+  {
+    categories: [
+      held('T', null),
+      held('C1E', '2027-03-01'),
+      held('B', '2010-05-06', '2027-03-01'),
+      held('B', '2001-02-03'),
+      held('AM', '1999-01-01'),
+    ],
+    gives: {
+      licenceCategories: 'AM,B,C1E,T',
+      categoryBSince: '2001-02-03',
+      categoryC1ESince: '2027-03-01',
+    },
+  },
+  {
+    categories: [
+      held('AM', '2020-01-01'),
+      held('B', '2027-03-02'),
+      held('C1E', '2020-01-01', '2027-02-28'),
+    ],
+    gives: { licenceCategories: 'AM' },
+  },
+  { categories: [held('B', null, '2027-03-01')], gives: { licenceCategories: 'B' } },
+];
 
 // Documents are told apart by their text, so that a value from the wrong one shows.
 const documentAt = (index) =>
@@ -21,6 +57,9 @@ const documentAt = (index) =>
     documentNumber: fc.constant(`N${index}898902`),
     givenNames: mostly(`ANNA ${'ABCD'[index]}`, null, `%{count} ${'ABCD'[index]}`),
     surname: fc.constant(`ERIKSSON ${'ABCD'[index]}`),
+    nativeName: mostly(['ÅSA PRÖVSTRÖM', 'АННА ПРИМЕРОВА', 'آسا المثال', '山田 花子'][index], null),
+    nameMayBeCut: mostly(false, true),
+    categories: mostly(LICENCES[1].categories, ...LICENCES.map(({ categories }) => categories)),
     birthDate: fc.constantFrom(
       `197${index}-08-12`,
       '2002-03-01',

@@ -1,22 +1,7 @@
-import { ageOverYears, fieldSource, isFieldValue } from '@protocol';
+import { fieldSource, isFieldValue } from '@protocol';
 import { freeze } from '@reduxjs/toolkit';
 import { dateOf, isExpired } from '../Documents/status';
-
-const lastDayOf = (year, month) => new Date(Date.UTC(year, month, 0)).getUTCDate();
-
-/**
- * Whether someone born on `birthDate` is `years` old on `today`; null without a birth year.
- * An unknown month or day (`XX`) counts as the latest that it could be.
- */
-export function isAgeOver(birthDate, years, today) {
-  const parts = /^(\d{4})-(\d\d|XX)-(\d\d|XX)$/.exec(birthDate);
-  if (!parts) return null;
-  const year = Number(parts[1]);
-  const month = parts[2] === 'XX' ? '12' : parts[2];
-  const day = parts[3] === 'XX' ? lastDayOf(year, Number(month)) : parts[3];
-  // Compared as text, a 29 February that the year lacks is passed on 1 March.
-  return `${year + years}-${month}-${day}` <= today;
-}
+import { documentValue, isLicenceField, isNameInDoubt } from '../Documents/values';
 
 /** Where a field's value comes from: `document`, `email`, `phone` or `device`; null if unknown. */
 const sourceOf = (name) => (fieldSource(name) === 'contact' ? name : fieldSource(name));
@@ -31,32 +16,43 @@ const DOCUMENT_PROBLEMS = Object.entries({
   face_check_needed: ({ faceMatch }, { requireFaceMatch }) =>
     requireFaceMatch && faceMatch !== 'match',
 });
+/** What the holder can mend with the same document. */
+const MENDABLE = ['face_mismatch', 'face_check_needed', 'scan_again'];
 
-function documentValue(document, name, today) {
-  const years = ageOverYears(name);
-  if (years) return isAgeOver(document.birthDate, years, today);
-  if (name === 'name') return [document.givenNames, document.surname].filter(Boolean).join(' ');
-  return document[name === 'documentType' ? 'type' : name];
+function whyMissing(document, name) {
+  if (document.unread?.includes(name)) return 'scan_again';
+  if (!isLicenceField(name)) return 'not_in_document';
+  return document.type === 'driving_licence' ? 'category_not_held' : 'licence_needed';
+}
+
+function answerFrom(document, name, today) {
+  const value = documentValue(document, name, today);
+  if (!isFieldValue(name, value)) return { unavailable: whyMissing(document, name) };
+  return { value, mayBeCut: isNameInDoubt(document, name) };
 }
 
 function describeDocument(document, request, today) {
   const found = DOCUMENT_PROBLEMS.findIndex(([, applies]) => applies(document, request, today));
   const problem = DOCUMENT_PROBLEMS[found]?.[0] ?? null;
-  const answer = (name) => {
-    if (problem) return { unavailable: problem };
-    const value = documentValue(document, name, today);
-    return isFieldValue(name, value) ? { value } : { unavailable: 'not_in_document' };
-  };
-  const answered = (names) =>
-    names.filter((name) => sourceOf(name) === 'document' && !answer(name).unavailable).length;
+  const answer = (name) => (problem ? { unavailable: problem } : answerFrom(document, name, today));
+  const [required, optional] = [request.requestedFields, request.optionalFields].map((names) =>
+    names.filter((name) => sourceOf(name) === 'document'),
+  );
+  const answered = (names) => names.filter((name) => !answer(name).unavailable).length;
+  const isWithinReach = (name) =>
+    [problem, answerFrom(document, name, today).unavailable].every(
+      (reason) => !reason || MENDABLE.includes(reason),
+    );
   const { id, type, issuingCountry, documentNumber } = document;
   return {
     option: { id, type, issuingCountry, documentNumber, problem },
     answer,
     rank: [
-      answered(request.requestedFields),
-      answered(request.optionalFields),
+      Number(required.every(isWithinReach)),
+      answered(required),
+      answered(optional),
       problem ? found : DOCUMENT_PROBLEMS.length,
+      Number(![...required, ...optional].some((name) => isNameInDoubt(document, name))),
     ],
   };
 }
@@ -140,10 +136,10 @@ export function buildDisclosure({ request, holder, choices, now }) {
 
   const rows = asked.map((name) => {
     const source = sourceOf(name);
-    const { value = null, unavailable = null } = sources[source].answer(name);
+    const { value = null, unavailable = null, mayBeCut = false } = sources[source].answer(name);
     const optional = !request.requestedFields.includes(name);
     const sent = !unavailable && (!optional || choices.optional?.[name] === true);
-    return { name, source, value, unavailable, optional, sent };
+    return { name, source, value, unavailable, mayBeCut, optional, sent };
   });
   const sentRows = rows.filter(({ sent }) => sent);
   const missing = rows.filter(({ optional, sent }) => !optional && !sent).map(({ name }) => name);
@@ -173,13 +169,17 @@ const ADD_DOCUMENT = { name: 'addDocument', route: 'AddDocument' };
 
 /** The screen that can make an unavailable field available, if there is one. */
 export function remedyFor(reason, documentId) {
+  const scanAgain = { name: 'scanAgain', route: 'AddDocument', params: { documentId } };
   const faceCheck = { name: 'faceCheck', route: 'FaceCheck', params: { documentId } };
   return {
     no_document: ADD_DOCUMENT,
     wrong_document_type: ADD_DOCUMENT,
     document_expired: ADD_DOCUMENT,
     not_in_document: ADD_DOCUMENT,
-    chip_not_verified: { name: 'scanAgain', route: 'AddDocument', params: { documentId } },
+    licence_needed: ADD_DOCUMENT,
+    category_not_held: ADD_DOCUMENT,
+    chip_not_verified: scanAgain,
+    scan_again: scanAgain,
     face_check_needed: faceCheck,
     face_mismatch: faceCheck,
     no_email: { name: 'verifyEmail', route: 'Contacts', params: { wanted: 'email' } },

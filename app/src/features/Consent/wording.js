@@ -1,9 +1,11 @@
-import { ageOverYears, fieldSource, plainLine } from '@protocol';
+import { ageOverYears, fieldSource, plainLine, sinceCategory } from '@protocol';
 
 /** A field's name in the holder's language. A name that this app does not know is shown as it is. */
 export function fieldLabel(name, { t }) {
   const years = ageOverYears(name);
   if (years) return t('fields.ageOver', { count: years });
+  const category = sinceCategory(name);
+  if (category) return t('fields.categorySince', { category });
   return fieldSource(name) ? t(`fields.${name}`) : plainLine(name);
 }
 
@@ -15,7 +17,9 @@ export const shownValue = (value, { t }) =>
   typeof value === 'boolean' ? t(value ? 'consent.yes' : 'consent.no') : value;
 
 /** Readable words to stand beside a value. */
-export function glossOf({ name, value }, { t, documentDate, country }) {
+export function glossOf({ name, value, mayBeCut }, { t, documentDate, country }) {
+  if (mayBeCut) return t('consent.mayBeCut');
+  if (sinceCategory(name)) return documentDate(value);
   switch (name) {
     case 'birthDate':
     case 'expiryDate':

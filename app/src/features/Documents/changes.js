@@ -5,6 +5,8 @@ import { forgetPixels, storedPhoto } from './photos';
 
 const IDENTITY = ['type', 'issuingCountry', 'documentNumber', 'expiryDate'];
 
+export const isSameDocument = (a, b) => IDENTITY.every((name) => a[name] === b[name]);
+
 // Not thunks: a lock in mid-save silences `dispatch`, and the vault's writes must still finish.
 async function store({ vault, dispatch }, document) {
   await vault.put('documents', document.id, document);
@@ -27,17 +29,15 @@ const keptFaceMatch = (earlier, isSamePhoto) =>
  * Saves a checked scan, over an earlier scan of the same document. Resolves to
  * `{document, keptEarlier}`: a scan that did not pass never replaces one that did.
  */
-export const saveScan = ({ fields, photo, chipAuth, verifiedAt }) =>
+export const saveScan = ({ fields, photo, chipAuth, reason, verifiedAt }) =>
   inSession(async (session) => {
     const { vault, getState } = session;
-    const earlier = getState().documents.find((saved) =>
-      IDENTITY.every((name) => saved[name] === fields[name]),
-    );
+    const earlier = getState().documents.find((saved) => isSameDocument(saved, fields));
     const id = earlier?.id ?? randomId();
     const stored = storedPhoto(photo);
     const isSamePhoto = (await vault.get('photos', id))?.base64 === stored.base64;
     const faceMatch = keptFaceMatch(earlier, isSamePhoto);
-    const document = { id, ...fields, chipAuth, faceMatch, verifiedAt };
+    const document = { id, ...fields, chipAuth, reason, faceMatch, verifiedAt };
     if (earlier?.chipAuth === 'passed' && chipAuth !== 'passed') {
       return { document, keptEarlier: true };
     }

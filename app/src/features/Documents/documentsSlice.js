@@ -1,5 +1,6 @@
 import { createSlice } from '@reduxjs/toolkit';
 import { walletOpened } from '../Session/sessionSlice';
+import { upToDate } from './earlierScans';
 
 const newestFirst = (documents) =>
   [...documents].sort((a, b) => (a.verifiedAt < b.verifiedAt ? 1 : -1));
@@ -13,7 +14,7 @@ export const documentsSlice = createSlice({
     removed: (documents, { payload }) => documents.filter(({ id }) => id !== payload),
   },
   extraReducers: (builder) =>
-    builder.addCase(walletOpened, (_, { payload }) => newestFirst(payload.documents)),
+    builder.addCase(walletOpened, (_, { payload }) => newestFirst(payload.documents.map(upToDate))),
 });
 
 export const selectDocument = (state, documentId) =>

@@ -1,7 +1,6 @@
 import { useState } from 'react';
 import { dateOf, isExpired } from './status';
 
-export function useIsExpired(document) {
-  const [today] = useState(() => dateOf(Date.now()));
-  return isExpired(document, today);
-}
+export const useToday = () => useState(() => dateOf(Date.now()))[0];
+
+export const useIsExpired = (document) => isExpired(document, useToday());

@@ -3,7 +3,7 @@ import { CodedError } from '@protocol';
 import { randomBytes } from '@/services/crypto';
 import { withChip } from '@/services/nfc';
 import { loadTrustAnchors } from '@/services/trustAnchors';
-import { saveScan } from '../Documents/changes';
+import { isSameDocument, saveScan } from '../Documents/changes';
 import { inSession } from '../Session/inSession';
 import { selectLocale } from '../Settings/useLocale';
 
@@ -38,12 +38,17 @@ async function readAndCheck(key, options) {
 
 /**
  * Reads the chip, checks it once the NFC session is closed, and saves the document. An unfinished
- * read saves nothing. Resolves to `{document, keptEarlier, reason, copyCheck}`.
+ * read saves nothing, nor does another document than `options.rescanned`. Resolves to `{document, keptEarlier, reason, copyCheck}`.
  */
 export const enrolDocument = (key, options) =>
   inSession(async ({ dispatch, getState }) => {
     const scan = await readAndCheck(key, { ...options, t: selectLocale(getState()).t });
-    const saved = await dispatch(saveScan(scan));
+    if (options.rescanned && !isSameDocument(options.rescanned, scan.fields)) {
+      throw new CodedError('other_document');
+    }
+    // A licence's chip does not hold the line that opens it, which the next scan needs.
+    const kept = key.type === 'driving_licence' && { licenceKey: key.line ?? key.can };
+    const saved = await dispatch(saveScan({ ...scan, fields: { ...scan.fields, ...kept } }));
     if (!saved) throw new CodedError('cancelled');
     return { ...saved, reason: scan.reason, copyCheck: scan.copyCheck };
   });

@@ -30,6 +30,6 @@ export const formFor = (document) => ({
   ...EMPTY_FORM,
   type: document.type,
   ...(document.type === 'driving_licence'
-    ? { licenceKey: document.documentNumber ?? '' }
+    ? { licenceKey: document.licenceKey ?? '' }
     : Object.fromEntries(ZONE_FIELDS.map((name) => [name, asTyped(document[name])]))),
 });

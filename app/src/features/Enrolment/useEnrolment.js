@@ -44,6 +44,7 @@ export function useEnrolment(documentId) {
   const read = (signal) => async (dispatch) => {
     const options = {
       signal,
+      rescanned: saved,
       onProgress: setProgress,
       pacePolling: pacePolling && form.type === 'national_id',
       shortReads: shortReads.current,

@@ -6,7 +6,7 @@ import LinkButton from '@/components/LinkButton';
 import Text from '@/components/Text';
 import { sourceChosen } from '@/features/Consent/consentSlice';
 import { reasonText } from '@/features/Consent/wording';
-import { documentTitle } from '@/features/Documents/wording';
+import { documentTitle, numberEnding } from '@/features/Documents/wording';
 import { useLocale } from '@/features/Settings/useLocale';
 
 /** A Change link and the list that it opens. Neither exists when there is only one to choose. */
@@ -43,9 +43,6 @@ function useChooser({ kind, selectedId, options, describe, frozen, linkClass }) 
     ),
   };
 }
-
-// Enough to tell two apart. The whole number under the heading would read as if it were sent.
-const numberEnding = ({ documentNumber }) => `\u2066…${documentNumber.slice(-3)}\u2069`;
 
 export function DocumentSource({ heading, source: { selectedId, options }, request, frozen }) {
   const locale = useLocale();

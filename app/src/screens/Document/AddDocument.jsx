@@ -1,8 +1,10 @@
+import { useNavigation } from '@react-navigation/native';
 import { useEffect, useReducer, useRef, useState } from 'react';
 import { Keyboard, View } from 'react-native';
 import Button from '@/components/Button';
 import ErrorNotice from '@/components/ErrorNotice';
 import Frame from '@/components/Frame';
+import LinkButton from '@/components/LinkButton';
 import Notice from '@/components/Notice';
 import StepBar from '@/components/StepBar';
 import { useEnrolment } from '@/features/Enrolment/useEnrolment';
@@ -19,6 +21,7 @@ const WORTH_ANOTHER_TRY = ['read_interrupted', 'no_chip', 'nfc_failed'];
 
 function ReadActions({ reader, error, onRead }) {
   const { t } = useLocale();
+  const navigation = useNavigation();
   if (reader.problem) {
     return (
       <>
@@ -31,6 +34,12 @@ function ReadActions({ reader, error, onRead }) {
   return (
     <>
       <ErrorNotice error={error} />
+      {error?.code === 'other_document' && (
+        <LinkButton
+          label={t('enrolment.addAsAnother')}
+          onPress={() => navigation.replace('AddDocument')}
+        />
+      )}
       <Button icon="radio-outline" label={t(label)} onPress={onRead} />
     </>
   );

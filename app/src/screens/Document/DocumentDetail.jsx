@@ -20,16 +20,20 @@ import DocumentFields from './DocumentFields';
 
 function Checks({ document }) {
   const { t, day, time } = useLocale();
-  const { chipAuth, faceMatch, verifiedAt } = document;
+  const { chipAuth, reason, faceMatch, verifiedAt } = document;
   const isExpired = useIsExpired(document);
   return (
     <>
       {isExpired && <Notice kind="warning" text={t('enrolment.warnings.expired')} />}
       {chipAuth !== 'passed' && <Notice kind="warning" text={t('enrolment.warnings.notUsable')} />}
+      {document.unread && chipAuth === 'passed' && !isExpired && (
+        <Notice text={t('documents.earlierScan')} />
+      )}
       <Card>
         <FieldRow
           label={t('documents.readAt', { day: day(verifiedAt), time: time(verifiedAt) })}
           value={t(`enrolment.results.${chipAuth}`)}
+          gloss={chipAuth !== 'passed' && reason && t(`enrolment.reasons.${reason}`)}
         />
         <FieldRow label={t('documents.face')} value={t(`documents.faces.${faceMatch}`)} />
       </Card>

@@ -1,23 +1,33 @@
-import { isFieldValue, STATED_FIELDS } from '@protocol';
+import { CATEGORY_SINCE_NAMES, isFieldValue, STATED_FIELDS } from '@protocol';
 import Card from '@/components/Card';
 import FieldRow from '@/components/FieldRow';
-import { glossOf } from '@/features/Consent/wording';
+import { fieldLabel, glossOf } from '@/features/Consent/wording';
+import { useToday } from '@/features/Documents/useIsExpired';
+import { documentValue, isNameInDoubt } from '@/features/Documents/values';
 import { useLocale } from '@/features/Settings/useLocale';
+
+const SHOWN = [...STATED_FIELDS, 'licenceCategories', ...CATEGORY_SINCE_NAMES];
 
 /** What the chip says, in the form that a site would get. */
 export default function DocumentFields({ document }) {
   const locale = useLocale();
-  const gloss = (name, value) =>
-    isFieldValue(name, value) ? glossOf({ name, value }, locale) : locale.t('documents.inPart');
+  const today = useToday();
+  const rows = SHOWN.map((name) => ({
+    name,
+    value: documentValue(document, name, today),
+    mayBeCut: isNameInDoubt(document, name),
+  })).filter(({ value }) => value);
   return (
     <Card>
-      {STATED_FIELDS.filter((name) => document[name]).map((name) => (
+      {rows.map((row) => (
         <FieldRow
-          key={name}
+          key={row.name}
           verbatim
-          label={locale.t(`fields.${name}`)}
-          value={document[name]}
-          gloss={gloss(name, document[name])}
+          label={fieldLabel(row.name, locale)}
+          value={row.value}
+          gloss={
+            isFieldValue(row.name, row.value) ? glossOf(row, locale) : locale.t('documents.inPart')
+          }
         />
       ))}
     </Card>

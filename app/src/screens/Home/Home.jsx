@@ -4,10 +4,13 @@ import Button from '@/components/Button';
 import Card from '@/components/Card';
 import DocumentBadges from '@/components/DocumentBadges';
 import Frame from '@/components/Frame';
+import Isolated from '@/components/Isolated';
 import MenuRow from '@/components/MenuRow';
 import Text from '@/components/Text';
 import { trustScore } from '@/features/Documents/trustScore';
-import { documentTitle } from '@/features/Documents/wording';
+import { useIsExpired } from '@/features/Documents/useIsExpired';
+import { documentValue } from '@/features/Documents/values';
+import { documentTitle, numberEnding } from '@/features/Documents/wording';
 import { useLocale } from '@/features/Settings/useLocale';
 import Reminders from './Reminders';
 import Shortcuts from './Shortcuts';
@@ -19,13 +22,18 @@ function DocumentCard({ document, onPress }) {
   const locale = useLocale();
   const { t, documentDate } = locale;
   const { expiryDate } = document;
+  const until = useIsExpired(document) ? 'home.expiredOn' : 'home.validUntil';
   return (
     <Card>
-      <MenuRow
-        title={documentTitle(document, locale)}
-        detail={expiryDate && t('home.validUntil', { date: documentDate(expiryDate) })}
-        onPress={onPress}
-      >
+      <MenuRow title={documentTitle(document, locale)} onPress={onPress}>
+        <Text variant="label">
+          <Isolated>{`${documentValue(document, 'name')} ${numberEnding(document)}`}</Isolated>
+        </Text>
+        {expiryDate && (
+          <Text variant="label" tone="muted">
+            {t(until, { date: documentDate(expiryDate) })}
+          </Text>
+        )}
         <DocumentBadges document={document} />
       </MenuRow>
     </Card>
