@@ -92,6 +92,7 @@ const SETTINGS = {
     listOf(isDnsServer, 'must list IP addresses, each with or without a port'),
     "the resolvers for sites' domain proofs (the system's)",
   ],
+  appUrl: ['IDV_APP_URL', webAddress, "where the app can be had, for the relay's pages (no link)"],
   packageName: [
     'IDV_ANDROID_PACKAGE',
     z.string().regex(/^[a-z]\w*(\.[a-z]\w*)+$/i, 'must look like com.example.wallet'),

@@ -1,9 +1,10 @@
-import { randomUUID } from 'node:crypto';
+import { randomBytes, randomUUID } from 'node:crypto';
 import {
   ageOverYears,
   CodedError,
   deviceText,
   encodePayload,
+  linkKey,
   parseRequestLink,
 } from '../../protocol/index.js';
 import { callRelay } from '../../site/http.js';
@@ -72,11 +73,21 @@ export async function createHolder({
     return birthday <= serverTime.slice(0, 10);
   }
 
+  // A sign-in's request belongs to the wallet that took it, which shows this pass from then on.
+  const pass = randomBytes(32).toString('base64url');
+  const taken = new Set();
+  const pathOf = (id, more = '') => `/requests/${id}${more}${taken.has(id) ? `?pass=${pass}` : ''}`;
+
   /** The request behind a link, as a wallet gets it, with its `id`. */
   async function open(link) {
     // The link may carry the relay's public address while the holder uses another.
     const id = parseRequestLink(link, link.split('/r/')[0].trim());
-    return { id, ...(await callRelay(relay, 'GET', `/requests/${id}`)) };
+    const key = linkKey(link);
+    if (key) {
+      await post({ url }, `/requests/${id}/take`, { key, pass });
+      taken.add(id);
+    }
+    return { id, ...(await callRelay(relay, 'GET', pathOf(id))) };
   }
 
   /** `{signedPayload, signature}` for the required fields and the `optional` ones named. */
@@ -92,14 +103,17 @@ export async function createHolder({
     return { signedPayload, signature: holder.key.sign(signedPayload) };
   }
 
-  const send = ({ id }, answer) => post(relay, `/requests/${id}/response`, answer);
+  const send = ({ id }, answer) => post(relay, pathOf(id, '/response'), answer);
 
-  /** Opens, signs and sends. Gives what was sent; throws the relay's code on a refusal. */
+  /**
+   * Opens, signs and sends. Gives what was sent, and `returnUrl` for a sign-in's same-phone link.
+   * Throws the relay's code on a refusal.
+   */
   async function approve(link, choices) {
     const request = await open(link);
     const answer = sign(request, choices);
-    await send(request, answer);
-    return answer;
+    const { returnUrl } = await send(request, answer);
+    return returnUrl ? { ...answer, returnUrl } : answer;
   }
 
   return Object.assign(holder, { open, sign, send, approve, replaceKey });

@@ -1,6 +1,7 @@
 import { hash } from 'node:crypto';
 import helmet from '@fastify/helmet';
 import { LANGUAGES } from '../../protocol/index.js';
+import { TEXTS } from '../locales/index.js';
 import { text } from './schema.js';
 
 const BASE_STYLE = `
@@ -43,24 +44,29 @@ export const pageSchema = (summary) => ({
   response: { 200: { content: { 'text/html': { schema: text() } } } },
 });
 
-/** Pages in the app's look, with no script and nothing to fetch. */
-export function createPages(ownStyle = '') {
+/** Where the app can be had, if the operator has said so. */
+export const appOffer = (language, appUrl) =>
+  appUrl ? markup`<p><a href="${appUrl}">${TEXTS[language].link.getApp}</a></p>` : '';
+
+const allow = (source) => `'sha256-${hash('sha256', source, 'base64')}'`;
+
+/**
+ * Pages in the app's look, with nothing to fetch from elsewhere. Those with a `script` are a step
+ * of a site's sign-in: their forms end at that site, which may have opened them in a pop-up.
+ */
+export function createPages(ownStyle = '', { script } = {}) {
   const style = BASE_STYLE + ownStyle;
   const directives = {
     defaultSrc: ["'none'"],
-    styleSrc: [`'sha256-${hash('sha256', style, 'base64')}'`],
+    styleSrc: [allow(style)],
     baseUri: ["'none'"],
-    formAction: ["'none'"],
-    frameAncestors: ["'none'"],
+    ...(script
+      ? { scriptSrc: ["'self'", allow(script)], connectSrc: ["'self'"], frameAncestors: ["'self'"] }
+      : { formAction: ["'none'"], frameAncestors: ["'none'"] }),
   };
 
-  return {
-    /** Sets the security headers for every route of a Fastify scope. */
-    secure: (scope) =>
-      scope.register(helmet, { contentSecurityPolicy: { useDefaults: false, directives } }),
-
-    send(reply, { language, title, body }) {
-      const page = markup`<!doctype html>
+  const render = ({ language, title, body, hasScript }) =>
+    markup`<!doctype html>
 <html lang="${language}" dir="${LANGUAGES[language].direction}">
 <head>
 <meta charset="utf-8">
@@ -71,14 +77,25 @@ export function createPages(ownStyle = '') {
 </head>
 <body>
 <header>ID Wallet</header>
-<main>${body}</main>
+<main>${body}</main>${hasScript ? markup`<script type="module">${new Markup(script)}</script>` : ''}
 </body>
 </html>
-`;
-      return reply
+`.source;
+
+  return {
+    /** Sets the security headers for every route of a Fastify scope. */
+    secure: (scope) =>
+      scope.register(helmet, {
+        contentSecurityPolicy: { useDefaults: false, directives },
+        crossOriginOpenerPolicy: !script,
+      }),
+
+    render,
+
+    send: (reply, page) =>
+      reply
         .type('text/html; charset=utf-8')
-        .headers({ 'content-language': language, vary: 'accept-language' })
-        .send(page.source);
-    },
+        .headers({ 'content-language': page.language, vary: 'accept-language' })
+        .send(render(page)),
   };
 }
