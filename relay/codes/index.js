@@ -4,5 +4,6 @@ import { createCodeStore } from './store.js';
 export default {
   name: 'codes',
   migrations: { '0010-codes': codes },
+  transientTables: ['codes'],
   createStore: createCodeStore,
 };

@@ -31,10 +31,12 @@ export async function createRequest({ stores, clock }, site, { ttlSeconds, ...as
 export async function awaitRequest({ stores, clock }, ticket, { waitMs, isUnchanged, reply }) {
   const [id] = ticket.split('.');
   const watch = stores.requests.waiters.watch(id);
+  let freePlace;
   try {
     const request = await stores.requests.get(id);
     if (request.ticketHash !== secretHash(ticket)) throw noSuchRequest();
     if (!(waitMs > 0 && isUnchanged(request))) return request;
+    freePlace = stores.requests.takePlace(reply.request);
     // A timer can fire just early, so it aims a little past the expiry.
     const untilExpired = request.expiresAt - clock.now() + 5;
     // A caller that hangs up gives its place back.
@@ -42,6 +44,7 @@ export async function awaitRequest({ stores, clock }, ticket, { waitMs, isUnchan
     const hasChanged = await watch.changeWithin(Math.min(waitMs, untilExpired));
     return hasChanged ? await stores.requests.get(id) : request;
   } finally {
+    freePlace?.();
     watch.stop();
   }
 }

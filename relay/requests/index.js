@@ -1,6 +1,7 @@
 import { holderRoutes } from './holderRoutes.js';
 import * as requests from './migrations/0004-requests.js';
 import * as notify from './migrations/0056-notify.js';
+import { createPlaces } from './places.js';
 import { siteRoutes } from './siteRoutes.js';
 import { createRequestStore } from './store.js';
 
@@ -8,6 +9,6 @@ export default {
   name: 'requests',
   migrations: { '0004-requests': requests, '0056-notify': notify },
   transientTables: ['requests'],
-  createStore: createRequestStore,
+  createStore: (context) => ({ ...createRequestStore(context), takePlace: createPlaces(context) }),
   routes: [holderRoutes, siteRoutes],
 };

@@ -74,6 +74,7 @@ export function termsOf(asked, site) {
     requesterName: site.name,
     requesterDomain: site.domain,
     requesterVerified: site.verified,
+    testMode: site.testMode,
     returnUrl: asked.returnUrl === null ? null : checkReturnUrl(asked.returnUrl, site),
     nonce: randomId(),
   };

@@ -1,7 +1,5 @@
 import { EventEmitter } from 'node:events';
-import { CodedError } from '../../protocol/index.js';
 
-export const MAX_WAITING = 10_000;
 const LOOK_INTERVAL_MS = 100;
 // For a slow commit or another host's clock. Past it, a waiter hears when its wait is over.
 const LEEWAY_MS = 5000;
@@ -59,9 +57,6 @@ export function createWaiters({ endedBetween, listen, clock }) {
         /** Waits for a change, at most `ms`. False when the watch or the relay stopped first. */
         async changeWithin(ms) {
           if (closed) return false;
-          if (waiting >= MAX_WAITING) {
-            throw new CodedError('unavailable', 'Too many sites are waiting.', { retryAfter: 1 });
-          }
           timer = setTimeout(listener, ms, true);
           stopListening ??= listen?.('idv_request_ended', { onMessage: wake, onListening });
           if (!isListening) nextLook ??= lookSoon(clock.now());

@@ -1,4 +1,5 @@
 // The `idv site` commands. They work on the relay's database, while it runs or not.
+import { CodedError } from '../../protocol/index.js';
 import { withStorage } from '../operator.js';
 
 function statusOf({ suspended, verified, domainProved, nameApproved }) {
@@ -51,8 +52,20 @@ export const suspend = (id, options) =>
   act('site_suspend', printSite, options, async ({ sites, requests }) => {
     const site = await sites.setSuspended(id, true);
     await requests.withdrawAllOf(id);
+    for (const spare of await sites.sparesOf(site)) {
+      console.error(`Also suspended: ${lineOf(await sites.setSuspended(spare.id, true))}`);
+      await requests.withdrawAllOf(spare.id);
+    }
     return site;
   });
+
+export function limit(id, calls, options) {
+  if (!/^([1-9]\d{0,8}|default)$/.test(calls)) {
+    throw new CodedError('invalid_limit', 'Give calls a minute in digits alone, or "default".');
+  }
+  const callsPerMinute = calls === 'default' ? null : Number(calls);
+  return act('site_limit', printSite, options, ({ sites }) => sites.setLimit(id, callsPerMinute));
+}
 
 export const resume = (id, options) =>
   act('site_resume', printSite, options, ({ sites }) => sites.setSuspended(id, false));

@@ -12,6 +12,7 @@ const SITE = object({
   domain: text(),
   email: orNull(text()),
   verified: boolean,
+  testMode: boolean,
   domainProved: boolean,
   nameApproved: boolean,
   dnsRecord: object({ type: text(), name: text(), value: text() }),
@@ -60,8 +61,10 @@ export async function developerRoutes(api, { stores: { sites, codes }, guards, s
     // First, so that a slip in the name or the domain does not use up the code.
     const identity = await sites.checkNew(body);
     await codes.check({ ...mailbox, code: body.code });
+    const developer = { ...identity, email: mailbox.address };
+    await sites.checkNotBarred(developer);
     reply.code(201);
-    return sites.add({ ...identity, email: mailbox.address });
+    return sites.add(developer);
   });
 
   api.post('/developers/key', open(RECOVER), async ({ body }) => {
@@ -78,6 +81,7 @@ export async function developerRoutes(api, { stores: { sites, codes }, guards, s
 
   api.post('/site/domain', withKey(PROVE, guards.domainCheck), async ({ site }) => {
     await sites.checkDomainIsFree(site);
+    if (site.testMode) await sites.checkNotBarred(await sites.get(site.id));
     await checkDomainProof(site, settings.dnsServers);
     return shown(await sites.markDomainProved(site.id));
   });

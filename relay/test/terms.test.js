@@ -1,5 +1,7 @@
 import assert from 'node:assert/strict';
-import { checkSiteDomain, checkSiteName } from '../sites/identity.js';
+import { test as testOnce } from 'node:test';
+import fc from 'fast-check';
+import { checkSiteDomain, checkSiteName, plainName } from '../sites/identity.js';
 import { test } from './databases.js';
 import { disclose, LOGIN, startRelay } from './support.js';
 
@@ -104,4 +106,21 @@ test("a site's domain is stored as lower-case ASCII and its name as one line", (
   for (const typed of ['', '\u200B', 'A\nB', 'A\u202EB', 'x'.repeat(101)]) {
     assert.throws(() => checkSiteName(typed), { code: 'invalid_site' });
   }
+});
+
+testOnce("a site's name loses invisible and stacked marks, and keeps its spelling", () => {
+  for (const mark of '\u00AD\u034F\u180B\u200B\u200C\u200D\u2060\uFE0F\uFEFF\u{E0041}\u{E0100}') {
+    assert.equal(checkSiteName(`${mark}Ba${mark}nk${mark}`), 'Bank');
+  }
+  assert.equal(checkSiteName(`Bx${'\u0301\u200D\u0489\u0336'.repeat(50)}nk`), 'Bx\u0301nk');
+  assert.equal(checkSiteName(`\u0301ก${'\u0E49'.repeat(50)}`), 'ก\u0E49');
+  assert.equal(checkSiteName('Cafe\u0301\u3164 AB'), 'Café AB');
+  for (const name of ['Việt Nam', 'Ọ̀yọ́', 'کتاب\u200Cها', 'ශ්\u200Dරී', 'हिंदी', 'น้ำที่', 'مُحَمَّد']) {
+    assert.equal(checkSiteName(name), name.normalize());
+  }
+  const awkward = fc.constantFrom(...'aب \u0301\u0336\u064E\u0651\u0E49\u094D\u200B\u200D\uFE0F');
+  const property = fc.property(fc.string({ unit: awkward, maxLength: 30 }), (typed) =>
+    assert.doesNotMatch(plainName(typed), /\p{M}{4}|\u200B|\uFE0F|a\u200D|\u200D$|^\s|\s$/u),
+  );
+  fc.assert(property, { seed: 1, numRuns: 2000 });
 });
