@@ -11,6 +11,7 @@ import Text from './Text';
 
 export const OUTCOME_LOOKS = {
   sent: { kind: 'good', icon: 'checkmark' },
+  approved: { kind: 'good', icon: 'arrow-undo' },
   unconfirmed: { kind: 'warning', icon: 'help' },
   declined: { kind: 'plain', icon: 'close' },
   replaced: { kind: 'plain', icon: 'swap-horizontal' },
@@ -24,7 +25,7 @@ const PAST_ERRORS = [...PASSING_ERRORS, 'unauthorized', 'already_answered', 'dev
 
 function explanationKey(entry) {
   if (entry.outcome === 'unconfirmed' && !canRetry(entry)) return 'unconfirmed.tooLate';
-  if (entry.outcome === 'sent' && entry.fieldNames.length === 0) return 'sent.noData';
+  if (endingOf(entry) === 'sent' && entry.fieldNames.length === 0) return 'sent.noData';
   return `${endingOf(entry)}.text`;
 }
 

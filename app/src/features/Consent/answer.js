@@ -26,6 +26,7 @@ import { askedNames } from './disclosure';
 import { inConsent } from './inConsent';
 import { ANSWER_LIFETIME_MS, isKept, keepAnswer, readAnswer } from './keptAnswers';
 import { relayNow } from './relayClock';
+import { safeReturnUrl } from './returnUrl';
 
 /** A History entry for the request on screen. It names fields and never holds their values. */
 function newEntry(state, fields = []) {
@@ -42,6 +43,7 @@ function newEntry(state, fields = []) {
     requesterDomain,
     requesterVerified,
     mode,
+    needsReturn: request.needsReturn,
     askedNames: askedNames(request),
     fieldNames: fields.map(({ name }) => name),
     at: new Date().toISOString(),
@@ -80,7 +82,7 @@ export const giveWay = () => endUnanswered({ outcome: 'declined', cause: 'replac
 /** Gives the signed answer, or nothing when the request has ended or left the screen meanwhile. */
 async function sign({ vault, profile, dispatch, isOnScreen, getState }, disclosure) {
   const { consent } = getState();
-  const { id: requestId, requesterDomain, returnUrl } = consent.request;
+  const { id: requestId, requesterDomain, returnUrl, pass } = consent.request;
   const signedAt = new Date(relayNow(consent.clock)).toISOString();
   const signedPayload = encodePayload({ ...disclosure, signedAt });
 
@@ -106,7 +108,10 @@ async function sign({ vault, profile, dispatch, isOnScreen, getState }, disclosu
   const createdAt = Date.now();
   const purgeAt = createdAt + ANSWER_LIFETIME_MS;
   const entry = { ...newEntry(getState(), disclosure.fields), outcome: 'unconfirmed', purgeAt };
-  return { entry, answer: { requestId, signedPayload, signature, returnUrl, createdAt, purgeAt } };
+  return {
+    entry,
+    answer: { requestId, signedPayload, signature, pass, returnUrl, createdAt, purgeAt },
+  };
 }
 
 /** Signs the very disclosure that is on screen, behind one system prompt, and sends it once. */
@@ -152,15 +157,20 @@ function outcomeOfFailure({ code, refused, sameResponse }, inDoubt) {
 }
 
 async function post(dispatch, answer, signal, inDoubt) {
+  const sent = (returnUrl) => ({
+    outcome: 'sent',
+    error: null,
+    ...(answer.pass && { finishUrl: safeReturnUrl(returnUrl) }),
+  });
   try {
-    const { status } = await dispatch(callRelay(requestsApi.respond, answer, signal));
+    const { status, returnUrl } = await dispatch(callRelay(requestsApi.respond, answer, signal));
     if (status !== 'accepted') throw new CodedError('unavailable');
-    return { outcome: 'sent', error: null };
+    return sent(returnUrl);
   } catch (error) {
     // The relay withdraws an attestation whose chain is revoked later.
     if (error.code === 'device_not_attested') dispatch(tryRefreshAccount());
     const outcome = outcomeOfFailure(error, inDoubt);
-    return { outcome, error: outcome === 'sent' ? null : storableError(error) };
+    return outcome === 'sent' ? sent(error.returnUrl) : { outcome, error: storableError(error) };
   }
 }
 

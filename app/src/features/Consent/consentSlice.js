@@ -4,7 +4,7 @@ import { documentsSlice } from '../Documents/documentsSlice';
 // The phases are drawn in docs/architecture.md.
 const NO_REQUEST = {
   phase: 'closed',
-  // `{id, via}`, where `via` is `scanner` or `link`.
+  // `{id, key, via}`, where only a sign-in's link has a `key`, and `via` is `scanner` or `link`.
   link: null,
   // True once the link has had its outcome, so that it does not open again after the lock.
   settled: false,

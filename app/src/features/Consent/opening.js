@@ -1,6 +1,7 @@
-import { CodedError, MODES, parseRequestLink, plainLine } from '@protocol';
+import { CodedError, linkKey, MODES, parseRequestLink, plainLine } from '@protocol';
 import { toASCII } from 'punycode/';
 import { isEmbedded, openLink } from '@/services/links';
+import { passFor } from '@/services/pass';
 import { callRelay } from '@/services/relay/relayApi';
 import { requestsApi } from '@/services/relay/requests';
 import { relayUrl } from '@/services/relayUrl';
@@ -25,8 +26,16 @@ import {
 import { inConsent } from './inConsent';
 import { readAnswer } from './keptAnswers';
 import { startRelayClock } from './relayClock';
+import { safeReturnUrl } from './returnUrl';
 
-const FINAL_CODES = ['already_answered', 'not_found', 'request_expired', 'request_withdrawn'];
+const FINAL_CODES = [
+  'already_answered',
+  'not_found',
+  'request_expired',
+  'request_withdrawn',
+  'link_expired',
+  'request_taken',
+];
 
 /** True when opening the request again could end otherwise. */
 export const canOpenAgain = (error) => !FINAL_CODES.includes(error.code);
@@ -39,10 +48,27 @@ const takeLink = (link) => (dispatch, getState) => {
   dispatch(linkArrived(link));
 };
 
-/** Takes a scanned, opened or pasted link. Throws, with no network call, when it is not ours. */
-export const receiveLink = (text, via) => takeLink({ id: parseRequestLink(text, relayUrl), via });
+const takings = new WeakMap();
 
-const httpsOnly = (url) => (url?.startsWith('https://') ? url : null);
+/** Makes a sign-in's request this wallet's, and gives the pass that opens it from then on. */
+const takeRequest = (link) => (dispatch) => {
+  async function take() {
+    const pass = await passFor(link.id);
+    await dispatch(callRelay(requestsApi.takeRequest, { ...link, pass }));
+    return pass;
+  }
+  takings.set(link, takings.get(link)?.catch(take) ?? take());
+  return takings.get(link);
+};
+
+/** Takes a scanned, opened or pasted link. Throws, with no network call, when it is not ours. */
+export const receiveLink = (text, via) => (dispatch) => {
+  const link = { id: parseRequestLink(text, relayUrl), key: linkKey(text), via };
+  // A sign-in's QR is good for seconds, so it cannot wait for the unlock or the sign-up.
+  if (link.key) dispatch(takeRequest(link)).catch(() => {});
+  dispatch(takeLink(link));
+};
+
 const isTime = (text) => !Number.isNaN(Date.parse(text));
 
 /** The relay's reply, with everything that a site wrote made safe to draw. */
@@ -55,7 +81,7 @@ function readRequest(id, reply) {
     requesterName: plainLine(reply.requesterName),
     requesterDomain: toASCII(plainLine(reply.requesterDomain).toLowerCase()),
     purpose: plainLine(reply.purpose),
-    returnUrl: httpsOnly(reply.returnUrl),
+    returnUrl: safeReturnUrl(reply.returnUrl),
   };
 }
 
@@ -66,21 +92,22 @@ async function lookUp({ link, vault, dispatch, getState }, signal) {
   if (earlier) {
     const returnUrl = (await readAnswer(vault, earlier))?.returnUrl;
     const outcome =
-      earlier.outcome === 'unconfirmed'
+      earlier.outcome === 'unconfirmed' || earlier.needsReturn
         ? { entryId: earlier.id }
         : { error: { code: 'already_answered' } };
     return [ended({ ...outcome, returnUrl }), linkSettled()];
   }
 
   await dispatch(settleAccount(signal));
-  const reply = await dispatch(callRelay(requestsApi.fetchRequest, link.id, signal));
-  const request = readRequest(link.id, reply);
+  const pass = link.key && (await dispatch(takeRequest(link)));
+  const reply = await dispatch(callRelay(requestsApi.fetchRequest, { id: link.id, pass }, signal));
+  const request = { ...readRequest(link.id, reply), pass };
   if (selectAnswer(getState(), 'nonce', request.nonce)) throw new CodedError('already_answered');
   return [requestOpened({ request, clock: startRelayClock(request.serverTime) }), noteOpened()];
 }
 
 function notOpened(error) {
-  const shut = ended({ error: storableError(error), returnUrl: httpsOnly(error.returnUrl) });
+  const shut = ended({ error: storableError(error), returnUrl: safeReturnUrl(error.returnUrl) });
   return canOpenAgain(error) ? [shut] : [shut, linkSettled()];
 }
 
@@ -110,5 +137,5 @@ export const resumeRequest = (before) =>
 /** False where the wallet is shown inside the site's own page. */
 export const isSiteElsewhere = !isEmbedded;
 
-export const backToSite = () => (dispatch, getState) =>
-  openLink(getState().consent.returnUrl).catch((error) => dispatch(toastError(error)));
+export const backToSite = (url) => (dispatch) =>
+  openLink(url).catch((error) => dispatch(toastError(error)));

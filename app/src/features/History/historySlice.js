@@ -33,8 +33,11 @@ export const { recentLoaded, olderLoaded, entrySaved } = historySlice.actions;
 export const mayBeWithSite = ({ outcome }) => outcome === 'sent' || outcome === 'unconfirmed';
 
 /** The outcome as the holder is told it. A `cause` marks a request that the holder did not end. */
-export const endingOf = ({ outcome, cause, error }) =>
-  error?.code === 'request_withdrawn' ? 'withdrawn' : (cause ?? outcome);
+export function endingOf({ outcome, cause, error, needsReturn }) {
+  if (error?.code === 'request_withdrawn') return 'withdrawn';
+  // The wallet never learns whether the browser finished such a sign-in.
+  return outcome === 'sent' && needsReturn ? 'approved' : (cause ?? outcome);
+}
 
 export const selectIsWhole = ({ history }) =>
   Boolean(history.entries) && !history.unreadPages.length;

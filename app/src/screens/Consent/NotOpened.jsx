@@ -3,9 +3,11 @@ import Button from '@/components/Button';
 import Message from '@/components/Message';
 import RepairLink from '@/components/RepairLink';
 import { OUTCOME_LOOKS } from '@/components/ShareOutcome';
+import { signOut } from '@/features/Account/session';
 import { openAgain } from '@/features/Consent/consentSlice';
 import { canOpenAgain } from '@/features/Consent/opening';
 import { useLocale } from '@/features/Settings/useLocale';
+import { useTask } from '@/features/useTask';
 import ConsentFrame from './ConsentFrame';
 import WayOut from './WayOut';
 
@@ -26,6 +28,8 @@ function wordsFor(error, { t, errorText }) {
         title: t('consent.answered'),
         text: t('consent.answeredText'),
       };
+    case 'wrong_holder':
+      return { icon: 'person-outline', title: t('consent.otherHolder'), text: errorText(error) };
     case 'offline':
       return {
         icon: 'cloud-offline-outline',
@@ -43,9 +47,20 @@ export default function NotOpened() {
   const locale = useLocale();
   const { t } = locale;
   const error = useSelector((state) => state.consent.error);
-  const action = canOpenAgain(error) && (
+  const task = useTask();
+  let action = canOpenAgain(error) && (
     <Button label={t('common.tryAgain')} onPress={() => dispatch(openAgain())} />
   );
+  // The link outlasts the sign-out, and opens again under the next account.
+  if (error.code === 'wrong_holder') {
+    action = (
+      <Button
+        label={t('auth.otherAccount')}
+        disabled={task.busy}
+        onPress={() => task.run(signOut)}
+      />
+    );
+  }
   return (
     <ConsentFrame title={t('consent.title')} footer={<WayOut action={action} />}>
       <Message announce {...wordsFor(error, locale)} />

@@ -34,7 +34,7 @@ export default function Outcome({ entry }) {
   if (retry) action = <Button label={t('consent.retry')} onPress={retry} />;
   if (entry.outcome === 'expired') action = <Button disabled label={t('consent.approve')} />;
   return (
-    <ConsentFrame header={header} footer={<WayOut action={action} />}>
+    <ConsentFrame header={header} footer={<WayOut action={action} entry={entry} />}>
       <ShareOutcome entry={entry} announce isFresh={wasReviewed || retried} />
     </ConsentFrame>
   );

@@ -4,20 +4,23 @@ import Button from '@/components/Button';
 import ButtonPair from '@/components/ButtonPair';
 import Text from '@/components/Text';
 import { backToSite, isSiteElsewhere } from '@/features/Consent/opening';
+import { finishUrlOf } from '@/features/Consent/returnUrl';
 import { useLocale } from '@/features/Settings/useLocale';
 
 /** The foot of every outcome. `action` is the outcome's own button, if it has one. */
-export default function WayOut({ action }) {
+export default function WayOut({ action, entry }) {
   const dispatch = useDispatch();
   const navigation = useNavigation();
   const { t } = useLocale();
   // A scanned request belongs to another screen, so this phone's browser is left alone.
   const byLink = useSelector((state) => state.consent.link?.via === 'link');
-  const canReturn = useSelector((state) => byLink && Boolean(state.consent.returnUrl));
+  const wayBack = useSelector((state) => byLink && state.consent.returnUrl);
+  const returnUrl = finishUrlOf(entry) ?? wayBack;
+  const canReturn = Boolean(returnUrl);
   const leads = !action || action.props.disabled;
 
   function goToSite() {
-    dispatch(backToSite());
+    dispatch(backToSite(returnUrl));
     navigation.goBack();
   }
 

@@ -16,7 +16,7 @@ import { endingOf, mayBeWithSite } from '@/features/History/historySlice';
 import { useHistory } from '@/features/History/useHistory';
 import { useLocale } from '@/features/Settings/useLocale';
 
-const BADGES = { sent: 'good', unconfirmed: 'warning', failed: 'warning' };
+const BADGES = { sent: 'good', approved: 'good', unconfirmed: 'warning', failed: 'warning' };
 const LIST_PADDING = { paddingHorizontal: 20, paddingBottom: 16 };
 
 /** What was shared, or else what was asked. Entries from release 0.2.0 do not have the latter. */

@@ -1,4 +1,4 @@
-import { useSelector } from 'react-redux';
+import { useDispatch, useSelector } from 'react-redux';
 import Busy from '@/components/Busy';
 import Button from '@/components/Button';
 import Card from '@/components/Card';
@@ -9,6 +9,8 @@ import Requester from '@/components/Requester';
 import ShareOutcome from '@/components/ShareOutcome';
 import Skeleton from '@/components/Skeleton';
 import Text from '@/components/Text';
+import { backToSite } from '@/features/Consent/opening';
+import { finishUrlOf } from '@/features/Consent/returnUrl';
 import { useDelivery } from '@/features/Consent/useDelivery';
 import { mayBeWithSite, selectEntry } from '@/features/History/historySlice';
 import { loadWholeHistory } from '@/features/History/pages';
@@ -19,11 +21,13 @@ import { useTask } from '@/features/useTask';
 function Detail({ entry }) {
   const { t, day, time } = useLocale();
   const { sending, retried, retry, cancel } = useDelivery(entry);
-  const footer = sending ? (
-    <Busy label={t('consent.sending')} onCancel={cancel} />
-  ) : (
-    retry && <Button label={t('consent.retry')} onPress={retry} />
+  const dispatch = useDispatch();
+  const finishUrl = finishUrlOf(entry);
+  let footer = finishUrl && (
+    <Button label={t('consent.backToSite')} onPress={() => dispatch(backToSite(finishUrl))} />
   );
+  if (retry) footer = <Button label={t('consent.retry')} onPress={retry} />;
+  if (sending) footer = <Busy label={t('consent.sending')} onCancel={cancel} />;
   return (
     <Frame header={<Requester site={entry} brief />} footer={footer}>
       <ShareOutcome
