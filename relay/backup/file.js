@@ -46,8 +46,11 @@ export async function* readBatches(file, size) {
   if (batch.rows.length) yield batch;
 }
 
+// Later Nodes' readline also ends a line at these two, which JSON leaves as they are.
+const lineOf = (value) =>
+  `${JSON.stringify(value).replaceAll('\u2028', '\\u2028').replaceAll('\u2029', '\\u2029')}\n`;
+
 async function* linesOf(header, batches) {
-  const lineOf = (value) => `${JSON.stringify(value)}\n`;
   yield lineOf({ format: FORMAT, ...header });
   let current;
   for await (const { table, columns, rows } of batches) {

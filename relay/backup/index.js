@@ -56,7 +56,7 @@ export async function backUp(place, file, onRows) {
       if (TRANSIENT_TABLES.includes(table)) continue;
       for await (const rows of database.batchesOf(snapshot, table, BATCH_ROWS)) {
         yield { table, columns, rows: rows.map((row) => columns.map((column) => row[column])) };
-        onRows(rows.length);
+        await onRows(rows.length);
       }
     }
   }

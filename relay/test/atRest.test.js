@@ -46,6 +46,8 @@ test('after a load run, no file or log holds a disclosed value or a secret', asy
   for (let done = 0; done < ANSWERS; done += 10) {
     await Promise.all(Array.from({ length: 10 }, verifyOnce));
   }
+  // Twice, since the write-ahead log is emptied every few seconds.
+  const whileRunning = filesUnder(dataDir);
   const { request, answer, fields, sub, token } = await verifyOnce();
 
   const values = [...Object.values(fields), holder.account.email, answer.signedPayload];
@@ -55,7 +57,7 @@ test('after a load run, no file or log holds a disclosed value or a secret', asy
     ...[sub, token, answer.signature, holder.token, holder.password, apiKey],
     request.ticket.split('.')[1],
   ];
-  const whileRunning = filesUnder(dataDir);
+  whileRunning.push(...filesUnder(dataDir));
   for (const file of ['.', ...readdirSync(dataDir)]) {
     assert.equal(statSync(join(dataDir, file)).mode & 0o077, 0, `${file} is private`);
   }

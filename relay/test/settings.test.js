@@ -20,12 +20,15 @@ test('settings are read as people write them', () => {
     IDV_SMTP_URL: 'smtps://user:secret@mail.example',
     IDV_SMS_URL: 'https://sms.example/send',
     IDV_SMS_COUNTRIES: 'se, GB,',
+    IDV_SMS_PER_DAY: '٥٠٠',
+    IDV_RATE_LIMIT_SCALE: '0.001',
     IDV_TRUST_PROXY: '10.0.0.0/8 ::1',
     IDV_DNS_SERVERS: '127.0.0.1:5353,[::1]:53,::1',
     IDV_ANDROID_PACKAGE: 'com.example.wallet',
     IDV_ANDROID_CERT_SHA256: `${Array(32).fill('AB').join(':')}, ${'0f'.repeat(32)}`,
   });
   assert.equal(settings.publicUrl, 'https://relay.example/id');
+  assert.deepEqual([settings.smsPerDay, settings.rateLimitScale], [500, 0.001]);
   assert.deepEqual(settings.smsCountries, ['SE', 'GB']);
   assert.deepEqual(settings.trustedProxies, ['10.0.0.0/8', '::1']);
   assert.deepEqual(settings.dnsServers, ['127.0.0.1:5353', '[::1]:53', '::1']);
@@ -46,7 +49,11 @@ test('a bad setting is named, and its value is not quoted', () => {
     ['IDV_MAIL_FROM', 'a@b.example\nBcc: c@d.example'],
     ['IDV_SMS_URL', 'sms.example/send'],
     ['IDV_SMS_COUNTRIES', 'SE,UK'],
-    ['IDV_SMS_PER_DAY', '1,000'],
+    ...['1,000', '1.000', '1 000', '0x10', '1e3', '2.5'].map((text) => ['IDV_SMS_PER_DAY', text]),
+    ['IDV_MAIL_PER_DAY', '10.000'],
+    ['PORT', '3.000'],
+    ['IDV_RATE_LIMIT_SCALE', '1.000'],
+    ['IDV_RATE_LIMIT_SCALE', '1,5'],
     ['IDV_TRUST_PROXY', 'true'],
     ['IDV_TRUST_PROXY', '0.0.0.0/0'],
     ['IDV_DNS_SERVERS', '127.0.0.1:70000'],
