@@ -25,8 +25,8 @@ const AGES = {
 const isUsable = (document, { request, holder }) =>
   document.chipAuth === 'passed' &&
   document.expiryDate >= TODAY &&
-  (document.faceMatch === 'match' ||
-    (document.faceMatch === 'not_done' && !request.requireFaceMatch)) &&
+  document.faceMatch !== 'no_match' &&
+  (!request.requireFaceMatch || (document.faceMatch === 'match' && document.faceCheck === 2)) &&
   (request.documentTypes?.includes(document.type) ?? true) &&
   (holder.assurance === 'attested' || request.acceptUnattested);
 
@@ -152,6 +152,7 @@ describe('documents that 0.2.0 stored', () => {
     sex: 'F',
     chipAuth: 'passed',
     faceMatch: 'match',
+    faceCheck: 2,
     ...changes,
   });
   const rowsFor = (requestedFields, ...documents) =>

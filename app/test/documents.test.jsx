@@ -4,10 +4,12 @@ import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { Platform } from 'react-native';
 import { Provider } from 'react-redux';
 import { deleteDocument, saveScan, setFaceMatch } from '@/features/Documents/changes';
+import { documentsSlice } from '@/features/Documents/documentsSlice';
+import { needsFaceCheck } from '@/features/Documents/status';
 import { walletOpened } from '@/features/Session/sessionSlice';
 import { LOCALES } from '@/locales';
 import AddDocument from '@/screens/Document/AddDocument';
-import { beginSession, lockSession } from '@/services/session';
+import { beginSession, currentSession, lockSession } from '@/services/session';
 import { createProfile } from '@/services/vault/profiles';
 import { createSigningKey } from '@/services/vault/signingKeys';
 import { createStore } from '@/store/store';
@@ -30,9 +32,13 @@ beforeEach(async () => {
 
 describe('saving a scan', () => {
   const fields = { type: 'passport', issuingCountry: 'UTO', documentNumber: 'L898902C3' };
-  const save = ({ chipAuth = 'passed', photo = 1 } = {}) =>
+  const save = ({ chipAuth = 'passed', photo = 1, ...changes } = {}) =>
     store.dispatch(
-      saveScan({ fields, chipAuth, photo: { format: 'jpeg', bytes: Uint8Array.of(photo) } }),
+      saveScan({
+        fields: { ...fields, ...changes },
+        chipAuth,
+        photo: { format: 'jpeg', bytes: Uint8Array.of(photo) },
+      }),
     );
   const saved = () => store.getState().documents.map((each) => [each.chipAuth, each.faceMatch]);
   const entries = () => [...phone.storage].filter(([name]) => /documents|photos/.test(name));
@@ -47,6 +53,38 @@ describe('saving a scan', () => {
     await store.dispatch(setFaceMatch(document.id, before));
     await save({ photo });
     expect(saved()).toEqual([['passed', after]]);
+  });
+
+  test('a mismatch outlasts deletion, for that document alone and until a match', async () => {
+    async function deleteAfter(faceMatch, { document }) {
+      await store.dispatch(setFaceMatch(document.id, faceMatch));
+      await store.dispatch(deleteDocument(document.id));
+    }
+    await deleteAfter('no_match', await save());
+    expect([saved(), entries()]).toEqual([[], []]);
+    expect(await currentSession().vault.list('faceMismatches')).toEqual([
+      [expect.stringMatching(/^.{4}$/)],
+    ]);
+    const other = await save({ documentNumber: 'D23145890' });
+    const again = await save({ photo: 2 });
+    expect([other, again].map(({ document }) => document.faceMatch)).toEqual([
+      'not_done',
+      'no_match',
+    ]);
+    await deleteAfter('match', again);
+    expect((await save()).document.faceMatch).toBe('not_done');
+  });
+
+  test('a match by the first face check stays, and only a new check makes it count', async () => {
+    const { faceCheck, ...document } = (await save()).document;
+    store.dispatch(documentsSlice.actions.saved({ ...document, faceMatch: 'match' }));
+    const state = () =>
+      store.getState().documents.map((each) => [each.faceMatch, needsFaceCheck(each)]);
+    await save();
+    expect(state()).toEqual([['match', true]]);
+    await store.dispatch(setFaceMatch(document.id, 'match'));
+    await save();
+    expect(state()).toEqual([['match', false]]);
   });
 
   test.each(['failed', 'unsupported'])(

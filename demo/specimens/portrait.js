@@ -1,6 +1,10 @@
 import jpeg from 'jpeg-js';
 
 const PORTRAIT_SIZE = Object.freeze({ width: 240, height: 320 });
+/** A comment in the JPEG's header, by which the browser wallet knows that no face can match it. */
+const COMMENT = 'A drawing of nobody';
+
+export const isDrawing = (bytes) => String.fromCharCode(...bytes.subarray(0, 64)).includes(COMMENT);
 
 /** Ellipses as `[x, y, radiusX, radiusY, colour]`, from back to front. */
 function shapes({ longHair, hair, skin, shirt }) {
@@ -31,5 +35,9 @@ export function drawPortrait(look) {
       data.writeUIntBE(frontFirst.find(covers)?.[4] ?? 0xdfe7ee, (y * width + x) * 4, 3);
     }
   }
-  return { bytes: jpeg.encode({ data, width, height }, 80).data, width, height };
+  return {
+    bytes: jpeg.encode({ data, width, height, comments: [COMMENT] }, 80).data,
+    width,
+    height,
+  };
 }

@@ -82,7 +82,7 @@ export async function openWallet(t, backend, { fakeClock, language = 'en', ...op
     async setFaceMatch(faceMatch, documentNumber) {
       for (const document of await vault.list('documents')) {
         if (documentNumber && document.documentNumber !== documentNumber) continue;
-        await vault.put('documents', document.id, { ...document, faceMatch });
+        await vault.put('documents', document.id, { ...document, faceMatch, faceCheck: 2 });
       }
       await restart();
     },

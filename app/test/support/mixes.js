@@ -73,6 +73,7 @@ const documentAt = (index) =>
     expiryDate: mostly(`203${index}-04-15`, '2027-03-01', '2027-02-28', '2012-04-15'),
     chipAuth: mostly('passed', 'failed', 'unsupported'),
     faceMatch: mostly('match', 'no_match', 'not_done'),
+    faceCheck: mostly(2, undefined),
     verifiedAt: fc.constant('2027-01-01T00:00:00.000Z'),
   });
 

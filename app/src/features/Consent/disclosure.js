@@ -1,6 +1,6 @@
 import { fieldSource, isFieldValue } from '@protocol';
 import { freeze } from '@reduxjs/toolkit';
-import { dateOf, isExpired } from '../Documents/status';
+import { dateOf, hasCurrentMatch, isExpired } from '../Documents/status';
 import { documentValue, isLicenceField, isNameInDoubt } from '../Documents/values';
 
 /** Where a field's value comes from: `document`, `email`, `phone` or `device`; null if unknown. */
@@ -13,8 +13,8 @@ const DOCUMENT_PROBLEMS = Object.entries({
   chip_not_verified: ({ chipAuth }) => chipAuth !== 'passed',
   document_expired: (document, _, today) => isExpired(document, today),
   face_mismatch: ({ faceMatch }) => faceMatch === 'no_match',
-  face_check_needed: ({ faceMatch }, { requireFaceMatch }) =>
-    requireFaceMatch && faceMatch !== 'match',
+  face_check_needed: (document, { requireFaceMatch }) =>
+    requireFaceMatch && !hasCurrentMatch(document),
 });
 /** What the holder can mend with the same document. */
 const MENDABLE = ['face_mismatch', 'face_check_needed', 'scan_again'];

@@ -1,9 +1,10 @@
+import { isDrawing } from '@/services/drawings';
 import { randomId } from '@/services/randomId';
 import { inSession } from '../Session/inSession';
 import { documentsSlice, selectDocument } from './documentsSlice';
+import { forgetMismatch, hadMismatch, rememberMismatch } from './mismatches';
 import { forgetPixels, storedPhoto } from './photos';
-
-const IDENTITY = ['type', 'issuingCountry', 'documentNumber', 'expiryDate'];
+import { FACE_CHECK, IDENTITY } from './status';
 
 export const isSameDocument = (a, b) => IDENTITY.every((name) => a[name] === b[name]);
 
@@ -22,8 +23,15 @@ async function remove({ vault, dispatch }, documentId) {
 }
 
 /** Scanning again clears no mismatch. A match counts only for the photo that it was made with. */
-const keptFaceMatch = (earlier, isSamePhoto) =>
-  earlier && (isSamePhoto || earlier.faceMatch === 'no_match') ? earlier.faceMatch : 'not_done';
+async function keptFaceResult(vault, fields, earlier, isSamePhoto) {
+  if (earlier && (isSamePhoto || earlier.faceMatch === 'no_match')) {
+    return { faceMatch: earlier.faceMatch, faceCheck: earlier.faceCheck };
+  }
+  return {
+    faceMatch: (await hadMismatch(vault, fields)) ? 'no_match' : 'not_done',
+    faceCheck: null,
+  };
+}
 
 /**
  * Saves a checked scan, over an earlier scan of the same document. Resolves to
@@ -36,15 +44,16 @@ export const saveScan = ({ fields, photo, chipAuth, reason, verifiedAt }) =>
     const id = earlier?.id ?? randomId();
     const stored = storedPhoto(photo);
     const isSamePhoto = (await vault.get('photos', id))?.base64 === stored.base64;
-    const faceMatch = keptFaceMatch(earlier, isSamePhoto);
-    const document = { id, ...fields, chipAuth, reason, faceMatch, verifiedAt };
+    const face = await keptFaceResult(vault, fields, earlier, isSamePhoto);
+    const document = { id, ...fields, chipAuth, reason, ...face, verifiedAt };
+    if (isDrawing(photo.bytes)) document.hasDrawnPhoto = true;
     if (earlier?.chipAuth === 'passed' && chipAuth !== 'passed') {
       return { document, keptEarlier: true };
     }
     // In this order, no crash leaves a match beside another photo, or a photo without its document.
     try {
       if (!isSamePhoto) {
-        await store(session, { ...(earlier ?? document), faceMatch });
+        await store(session, { ...(earlier ?? document), ...face });
         await vault.put('photos', id, stored);
       }
       await store(session, document);
@@ -59,7 +68,15 @@ export const saveScan = ({ fields, photo, chipAuth, reason, verifiedAt }) =>
 export const setFaceMatch = (documentId, faceMatch) =>
   inSession(async (session) => {
     const document = selectDocument(session.getState(), documentId);
-    if (document) await store(session, { ...document, faceMatch });
+    if (!document) return;
+    await store(session, { ...document, faceMatch, faceCheck: FACE_CHECK });
+    if (faceMatch === 'match') await forgetMismatch(session.vault, document);
   });
 
-export const deleteDocument = (documentId) => inSession((session) => remove(session, documentId));
+/** A mismatch outlasts its document, so that adding the document again does not clear it. */
+export const deleteDocument = (documentId) =>
+  inSession(async (session) => {
+    const document = selectDocument(session.getState(), documentId);
+    if (document?.faceMatch === 'no_match') await rememberMismatch(session.vault, document);
+    await remove(session, documentId);
+  });

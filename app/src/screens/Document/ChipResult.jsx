@@ -46,14 +46,16 @@ export function ResultActions({ document }) {
   const { t } = useLocale();
   const navigation = useNavigation();
   const leadsOn = !useIsExpired(document) && needsFaceCheck(document);
+  const isFaceNext = leadsOn && !document.hasDrawnPhoto;
   return (
     <>
       {leadsOn && (
         <>
           <Text variant="label" tone="muted" center>
-            {t('enrolment.faceNext')}
+            {t(isFaceNext ? 'enrolment.faceNext' : 'face.drawing')}
           </Text>
           <Button
+            kind={isFaceNext ? 'primary' : 'secondary'}
             icon="happy-outline"
             label={t('documents.checkFace')}
             onPress={() => navigation.replace('FaceCheck', { documentId: document.id })}
@@ -61,7 +63,7 @@ export function ResultActions({ document }) {
         </>
       )}
       <Button
-        kind={leadsOn ? 'secondary' : 'primary'}
+        kind={isFaceNext ? 'secondary' : 'primary'}
         label={t('common.done')}
         onPress={() => navigation.goBack()}
       />

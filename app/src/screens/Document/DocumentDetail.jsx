@@ -10,7 +10,7 @@ import Frame from '@/components/Frame';
 import Notice from '@/components/Notice';
 import { deleteDocument } from '@/features/Documents/changes';
 import { selectDocument } from '@/features/Documents/documentsSlice';
-import { needsFaceCheck } from '@/features/Documents/status';
+import { hasCurrentMatch, needsFaceCheck } from '@/features/Documents/status';
 import { useIsExpired } from '@/features/Documents/useIsExpired';
 import { documentTitle } from '@/features/Documents/wording';
 import { useLocale } from '@/features/Settings/useLocale';
@@ -22,6 +22,8 @@ function Checks({ document }) {
   const { t, day, time } = useLocale();
   const { chipAuth, reason, faceMatch, verifiedAt } = document;
   const isExpired = useIsExpired(document);
+  const isOutdated = faceMatch === 'match' && !hasCurrentMatch(document);
+  const faceNote = (document.hasDrawnPhoto && 'face.drawing') || (isOutdated && 'face.outdated');
   return (
     <>
       {isExpired && <Notice kind="warning" text={t('enrolment.warnings.expired')} />}
@@ -35,7 +37,11 @@ function Checks({ document }) {
           value={t(`enrolment.results.${chipAuth}`)}
           gloss={chipAuth !== 'passed' && reason && t(`enrolment.reasons.${reason}`)}
         />
-        <FieldRow label={t('documents.face')} value={t(`documents.faces.${faceMatch}`)} />
+        <FieldRow
+          label={t('documents.face')}
+          value={t(`documents.faces.${faceMatch}`)}
+          gloss={faceNote && t(faceNote)}
+        />
       </Card>
     </>
   );
@@ -60,7 +66,12 @@ function Actions({ document, open, isAsking, setAsking, onDelete, task }) {
   return (
     <>
       {leadsOn && (
-        <Button icon="happy-outline" label={t('documents.checkFace')} onPress={open('FaceCheck')} />
+        <Button
+          kind={document.hasDrawnPhoto ? 'secondary' : 'primary'}
+          icon="happy-outline"
+          label={t('documents.checkFace')}
+          onPress={open('FaceCheck')}
+        />
       )}
       <ButtonPair>
         <Button kind="secondary" label={t('documents.delete')} onPress={() => setAsking(true)} />

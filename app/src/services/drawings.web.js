@@ -1,0 +1,1 @@
+export { isDrawing } from '@demo/specimens/portrait';
