@@ -5,6 +5,7 @@ import contacts from './contacts/index.js';
 import link from './link/index.js';
 import policies from './policies/index.js';
 import requests from './requests/index.js';
+import signIn from './signIn/index.js';
 import sites from './sites/index.js';
 import storage from './storage/area.js';
 
@@ -17,7 +18,18 @@ import storage from './storage/area.js';
  * - `routes` are Fastify plugins, given `{stores, keyring, clock, monitor, publicUrl, guards,
  *   settings}`.
  */
-export const AREAS = [storage, accounts, codes, contacts, cards, sites, requests, link, policies];
+export const AREAS = [
+  storage,
+  accounts,
+  codes,
+  contacts,
+  cards,
+  sites,
+  requests,
+  signIn,
+  link,
+  policies,
+];
 
 export const MIGRATIONS = Object.assign({}, ...AREAS.map((area) => area.migrations));
 export const TRANSIENT_TABLES = AREAS.flatMap((area) => area.transientTables ?? []);

@@ -1,4 +1,5 @@
 import { createRelay } from '../../relay/index.js';
+import { checkRegistration } from '../../relay/signIn/registration.js';
 import { createSite } from '../../site/index.js';
 import { createFakeClock } from './clock.js';
 import { addFaults } from './faults.js';
@@ -27,11 +28,17 @@ export async function createStandIn({ clock = createFakeClock(), ...options } = 
       requests.waiters.wakeAll();
     },
 
-    /** A new site, as the site library's client, with its `apiKey`. */
-    async addSite({ name = 'Test Site', domain = 'site.example', verified = true } = {}) {
+    /**
+     * A new site, as the site library's client, with its `siteId` and `apiKey`.
+     * `signIn` is its OpenID Connect registration, such as `{redirectUris}`.
+     */
+    async addSite({ name = 'Test Site', domain = 'site.example', verified = true, signIn } = {}) {
       const { id: siteId, apiKey } = await sites.add({ name, domain, verified });
+      if (signIn) {
+        await sites.setSignIn(siteId, checkRegistration(signIn, { domain }, relay.publicUrl()));
+      }
       const addresses = { relayUrl: relay.listeningOrigin, issuer: relay.publicUrl() };
-      return { ...createSite({ ...addresses, siteId, apiKey, clock }), apiKey };
+      return { ...createSite({ ...addresses, siteId, apiKey, clock }), siteId, apiKey };
     },
 
     /** A scripted holder whose `values.email` and `values.phone` count as verified. */

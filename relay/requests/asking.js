@@ -5,8 +5,8 @@ import { noSuchRequest } from './store.js';
 import { termsOf } from './terms.js';
 
 /** Stores a new request of `site`. Its result opens only with the `ticket`. */
-export async function createRequest({ stores, clock }, site, { ttlSeconds, ...asked }) {
-  const terms = termsOf(asked, site);
+export async function createRequest({ stores, clock, publicUrl }, site, { ttlSeconds, ...asked }) {
+  const terms = termsOf(asked, site, publicUrl());
   await stores.sites.checkMayUseDomain(site);
   const id = randomId();
   // The private half leaves in the ticket and is not kept, so the relay cannot open the result.
@@ -28,14 +28,15 @@ export async function createRequest({ stores, clock }, site, { ttlSeconds, ...as
  * The request of a `ticket`. While `isUnchanged(request)`, it first waits up to `waitMs` for a
  * change, or until `reply` closes.
  */
-export async function awaitRequest({ stores, clock }, ticket, { waitMs, isUnchanged, reply }) {
+export async function awaitRequest({ stores, clock }, ticket, options) {
+  const { waitMs, isUnchanged, reply, alsoTaking } = options;
   const [id] = ticket.split('.');
-  const watch = stores.requests.waiters.watch(id);
+  const watch = stores.requests.waiters.watch(id, { alsoTaking });
   let freePlace;
   try {
     const request = await stores.requests.get(id);
     if (request.ticketHash !== secretHash(ticket)) throw noSuchRequest();
-    if (!(waitMs > 0 && isUnchanged(request))) return request;
+    if (!(waitMs > 0 && isUnchanged(request)) || reply.raw.destroyed) return request;
     freePlace = stores.requests.takePlace(reply.request);
     // A timer can fire just early, so it aims a little past the expiry.
     const untilExpired = request.expiresAt - clock.now() + 5;
@@ -45,6 +46,7 @@ export async function awaitRequest({ stores, clock }, ticket, { waitMs, isUnchan
     return hasChanged ? await stores.requests.get(id) : request;
   } finally {
     freePlace?.();
+    reply.raw.off('close', watch.stop);
     watch.stop();
   }
 }

@@ -1,13 +1,15 @@
 import { CodedError, REQUEST_ID } from '../../protocol/index.js';
 import { sessionHolds } from '../accounts/whileProved.js';
 import { prepare, prepareChange, prepareRow } from '../storage/prepare.js';
-import { createWaiters } from './waiters.js';
+import { createWaiters, takingOf } from './waiters.js';
 
 /** How long a request is kept after its answer, its withdrawal or its expiry. */
 export const RETENTION_MS = 10 * 60_000;
 
 // Deleting a busy hour's rows in one statement would hold up every call, or time out.
 export const PURGED_AT_ONCE = 200;
+
+const RETURN_CODE_TRIES = 5;
 
 export const noSuchRequest = () => new CodedError('not_found', 'There is no such request.');
 
@@ -42,6 +44,27 @@ export function createRequestStore({ db, listen, clock }) {
     }).where(({ exists }) => exists(sessionHolds(db, $))),
   );
   const markWithdrawn = prepareChange(db, ($) => updatePending($, { state: 'withdrawn' }));
+  const markTaken = prepareChange(db, ($) =>
+    db
+      .updateTable('requests')
+      .set({ passHash: $.passHash, takenVia: $.takenVia, takenAt: $.now })
+      .where('id', '=', $.id)
+      .where('takenAt', 'is', null),
+  );
+  const countCodeTry = prepareRow(db, ($) =>
+    db
+      .updateTable('requests')
+      .set((eb) => ({ codeTries: eb('codeTries', '+', 1) }))
+      .where('id', '=', $.id)
+      .returning('codeTries'),
+  );
+  const selectTaken = prepare(db, ($) =>
+    db
+      .selectFrom('requests')
+      .select('id')
+      .where('takenAt', '>=', $.from)
+      .where('takenAt', '<=', $.to),
+  );
   const markExpired = prepareChange(db, ($) =>
     db
       .updateTable('requests')
@@ -71,11 +94,14 @@ export function createRequestStore({ db, listen, clock }) {
   });
 
   // `purgeAt` tells when a request ended and has an index, so an answer writes nothing extra.
-  async function endedBetween(from, to) {
-    const { rows } = await selectEnded({ from: from + RETENTION_MS, to: to + RETENTION_MS });
-    return rows.map(({ id }) => id);
+  async function changedBetween(from, to) {
+    const [ended, taken] = await Promise.all([
+      selectEnded({ from: from + RETENTION_MS, to: to + RETENTION_MS }),
+      selectTaken({ from, to }),
+    ]);
+    return [...ended.rows.map(({ id }) => id), ...taken.rows.map(({ id }) => takingOf(id))];
   }
-  const waiters = createWaiters({ endedBetween, listen, clock });
+  const waiters = createWaiters({ changedBetween, listen, clock });
 
   /** The request with its `status` now. Throws `not_found`, also when it is due for purging. */
   async function get(id) {
@@ -102,7 +128,7 @@ export function createRequestStore({ db, listen, clock }) {
       }),
 
     /**
-     * Stores the answer if the request is still open, and the caller's session and key still hold.
+     * Stores the result if the request is still open, and the caller's session and key still hold.
      * Of many at once, exactly one gets true.
      */
     async claim(id, answer, { sessionId, encryptedDeviceKey }) {
@@ -120,7 +146,17 @@ export function createRequestStore({ db, listen, clock }) {
       return claimed;
     },
 
-    /** In this order, an answer that arrives between the two updates is erased too. */
+    /** Gives a sign-in's request to the wallet with this pass. Only the first gets true. */
+    async take(id, { passHash, takenVia }) {
+      const isTaken = await markTaken({ id, passHash, takenVia, now: clock.now() });
+      if (isTaken) waiters.wake(takingOf(id));
+      return isTaken;
+    },
+
+    /** Counts a try at the return code. Gives the tries left, below zero if this was one too many. */
+    useCodeTry: async (id) => RETURN_CODE_TRIES - (await countCodeTry({ id }))?.codeTries,
+
+    /** In this order, a result that arrives between the two updates is erased too. */
     async withdrawOrErase(id) {
       const now = clock.now();
       if (await markWithdrawn({ id, now, purgeAt: now + RETENTION_MS })) waiters.wake(id);

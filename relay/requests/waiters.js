@@ -6,12 +6,15 @@ const LEEWAY_MS = 5000;
 // How long a listening connection can be dead before that is noticed.
 const UNNOTICED_MS = 10_000;
 
+/** The name under which a wallet's taking of a request is announced. Its end has the bare id. */
+export const takingOf = (id) => `${id}:taken`;
+
 /**
  * The sites that are waiting, in this process, for a request to change. A change made here wakes
  * them at once. Other processes' changes come through `listen`, which only PostgreSQL has. While
- * nothing listens and anyone waits, it asks `endedBetween` instead.
+ * nothing listens and anyone waits, it asks `changedBetween` instead.
  */
-export function createWaiters({ endedBetween, listen, clock }) {
+export function createWaiters({ changedBetween, listen, clock }) {
   const changes = new EventEmitter().setMaxListeners(0);
   let waiting = 0;
   let closed = false;
@@ -26,7 +29,7 @@ export function createWaiters({ endedBetween, listen, clock }) {
     const now = clock.now();
     const wasListening = isListening;
     // While the database is away, waiters wait on. Each reports the fault when its time is up.
-    const ended = await endedBetween(since - LEEWAY_MS, now + LEEWAY_MS).catch(() => null);
+    const ended = await changedBetween(since - LEEWAY_MS, now + LEEWAY_MS).catch(() => null);
     ended?.forEach(wake);
     const hasCaughtUp = ended && wasListening && isListening;
     nextLook = waiting && !hasCaughtUp && !closed ? lookSoon(ended ? now : since) : undefined;
@@ -49,10 +52,15 @@ export function createWaiters({ endedBetween, listen, clock }) {
       for (const id of changes.eventNames()) changes.emit(id, false);
     },
 
-    /** Start watching before reading the request, so that no change falls between the two. */
-    watch(id) {
+    /**
+     * Start watching before reading the request, so that no change falls between the two. A change
+     * is the request's end or, with `alsoTaking`, a wallet's taking of it.
+     */
+    watch(id, { alsoTaking } = {}) {
+      const names = alsoTaking ? [id, takingOf(id)] : [id];
       let listener, timer;
-      const changed = new Promise((resolve) => changes.on(id, (listener = resolve)));
+      const changed = new Promise((resolve) => (listener = resolve));
+      for (const name of names) changes.on(name, listener);
       return {
         /** Waits for a change, at most `ms`. False when the watch or the relay stopped first. */
         async changeWithin(ms) {
@@ -65,7 +73,7 @@ export function createWaiters({ endedBetween, listen, clock }) {
         },
         stop() {
           clearTimeout(timer);
-          changes.off(id, listener);
+          for (const name of names) changes.off(name, listener);
           listener(false);
         },
       };

@@ -33,6 +33,10 @@ export function createSiteStore({ db, keyring, clock, journal }) {
     db.selectFrom('sites').selectAll().where('apiKeyHash', '=', $.apiKeyHash),
   );
 
+  const selectById = prepareRow(db, ($) =>
+    db.selectFrom('sites').selectAll().where('id', '=', $.id),
+  );
+
   /** All that the routes of a verification need. */
   const callerOf = (row) => ({
     id: row.id,
@@ -135,6 +139,19 @@ export function createSiteStore({ db, keyring, clock, journal }) {
     async findByApiKey(apiKey) {
       const row = await selectByKey({ apiKeyHash: secretHash(apiKey) });
       return row && callerOf(row);
+    },
+
+    /** The site as an OpenID Connect client. Its `signIn` settings are null until it registers. */
+    async findById(id) {
+      const row = await selectById({ id });
+      return (
+        row && { ...callerOf(row), apiKeyHash: row.apiKeyHash, signIn: JSON.parse(row.signIn) }
+      );
+    },
+
+    async setSignIn(id, settings) {
+      await change(id, { signIn: JSON.stringify(settings) });
+      await journal.record('sites', id);
     },
 
     /** Throws when a developer's `{email, domain}` is that of a suspended site. */

@@ -18,7 +18,7 @@ const RECORDED = {
   accounts: { key: 'id', unique: 'emailHash', owned: ['passkeys'], ended: ['sessions'] },
   contacts: { key: 'id' },
   cards: { key: 'accountId', columns: ['published'] },
-  sites: { key: 'id', columns: ['apiKeyHash', 'suspended'] },
+  sites: { key: 'id', columns: ['apiKeyHash', 'suspended', 'signIn'] },
 };
 
 export const journalFile = (dataDir) => join(dataDir, 'journal.db');

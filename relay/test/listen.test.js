@@ -28,7 +28,7 @@ testOnPostgres('a request that ends wakes its waiter with no polling', async (t)
       onMessage,
       onListening: (isNow) => onListening((isListening = isNow)),
     });
-  const waiters = createWaiters({ endedBetween: async () => [], listen, clock: Date });
+  const waiters = createWaiters({ changedBetween: async () => [], listen, clock: Date });
   t.after(waiters.close);
   const watch = waiters.watch(request.id);
   t.after(watch.stop);
