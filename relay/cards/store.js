@@ -33,6 +33,11 @@ export function createCardStore({ db, keyring, clock, journal }) {
         published: Number(published),
         updatedAt: clock.now(),
       };
+      const before = await db
+        .selectFrom('cards')
+        .select(['published', 'emailId', 'phoneId'])
+        .where('accountId', '=', accountId)
+        .executeTakeFirst();
       const { slug } = await whileProved(db, { id: accountId, sessionId }, (transaction) =>
         transaction
           .insertInto('cards')
@@ -41,6 +46,10 @@ export function createCardStore({ db, keyring, clock, journal }) {
           .returning('slug')
           .executeTakeFirstOrThrow(),
       );
+      const mayShowLess = Object.entries(before ?? {}).some(
+        ([name, was]) => was && was !== card[name],
+      );
+      if (mayShowLess) await journal.record('cards', accountId);
       return slug;
     },
 

@@ -4,7 +4,7 @@ import { whileProved } from '../accounts/whileProved.js';
 import { prepareRow } from '../storage/prepare.js';
 
 /** Verified contacts. `kind` is the field's name, and `value` has that field's form. */
-export function createContactStore({ db, keyring, clock }) {
+export function createContactStore({ db, keyring, clock, journal }) {
   // The account is hashed in, so the table does not show that two accounts share a contact.
   const valueHash = (accountId, { kind, value }) =>
     keyring.keyedHash('contact', accountId, kind, value);
@@ -81,6 +81,7 @@ export function createContactStore({ db, keyring, clock }) {
             .where('id', '=', id)
             .executeTakeFirst(),
       );
+      if (numDeletedRows) await journal.record('contacts', id);
       return numDeletedRows > 0n;
     },
   };
