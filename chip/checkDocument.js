@@ -6,10 +6,11 @@ import { certificateCountry } from './data/countries.js';
 import { documentFields, isAccepted, parseDg1 } from './data/dg1.js';
 import { parseDg2 } from './data/dg2.js';
 import { ensure } from './errors.js';
+import { hasLapsed, signerRecord } from './passive/signer.js';
 import { verdict } from './passive/verdicts.js';
 import { verifySecurityObject } from './passive/verifySecurityObject.js';
 
-async function judge(reading, fields, trust) {
+async function judge(reading, fields, { trustedAt, ...trust }) {
   const { files } = reading;
   const { photoGroup, nameGroup, activeKeyGroup } = applicationFor(fields.type);
   const sod = await verifySecurityObject(files.sod, trust);
@@ -30,15 +31,23 @@ async function judge(reading, fields, trust) {
 
   const signed = (group) => (keyGroups.includes(group) ? files[`dg${group}`] : null);
   const keyFiles = { protocols: signed(PROTOCOLS_GROUP), activeKey: signed(activeKeyGroup) };
-  return checkForCopy(reading, keyFiles, { ...trust, country });
+  const original = await checkForCopy(reading, keyFiles, { ...trust, country });
+  if (original.status !== 'passed') return original;
+
+  const signer = signerRecord(sod.signer, fields);
+  const isLapsed = hasLapsed(signer, trustedAt.toISOString().slice(0, 10));
+  return isLapsed ? verdict('signer_lapsed') : { ...original, signer };
 }
 
 /**
  * Checks what `readChip` returned. Gives `{fields, photo, chipAuth, reason, copyCheck}`; the fields
  * are the issuer's word only when `chipAuth` is `passed`. `copyCheck` says that the chip also
  * proved a key of its own, which older documents do not have. `birthYear` is the typed key's.
+ * `now` gives dates their century, and `trustedAt` is a time that the holder cannot choose. A
+ * document that passed has a `signer`, by which `objectionTo` can tell of a later revocation.
  */
-export async function checkDocument(reading, { trustAnchors, now = new Date(), birthYear }) {
+export async function checkDocument(reading, options) {
+  const { trustAnchors, now = new Date(), trustedAt = now, birthYear } = options;
   const { dg1, dg11 } = reading.files;
   const parsed = parseDg1(dg1);
   ensure(isAccepted(parsed), 'document_not_accepted');
@@ -49,6 +58,7 @@ export async function checkDocument(reading, { trustAnchors, now = new Date(), b
   // The signed DG1 says what the document is, whichever application the chip answered as.
   const photoFile = reading.files[`dg${applicationFor(fields.type).photoGroup}`];
   ensure(photoFile, 'not_a_document');
-  const { status, reason, copyCheck = false } = await judge(reading, fields, { trustAnchors, now });
-  return { fields, photo: parseDg2(photoFile), chipAuth: status, reason, copyCheck };
+  const judged = await judge(reading, fields, { trustAnchors, trustedAt });
+  const { status, reason, copyCheck = false, signer } = judged;
+  return { fields, photo: parseDg2(photoFile), chipAuth: status, reason, copyCheck, signer };
 }

@@ -29,8 +29,8 @@ function toNode(block) {
  * The first BER element of `bytes` as `{tag, bytes, value, children}`. Each node keeps the bytes
  * that it was read from, since signatures cover those and not a re-encoding.
  */
-export function decodeTlv(bytes) {
-  const { offset, result } = fromBER(bytes, LIMITS);
+export function decodeTlv(bytes, limits = LIMITS) {
+  const { offset, result } = fromBER(bytes, limits);
   ensure(offset !== -1);
   return toNode(result);
 }

@@ -8,6 +8,7 @@ import requests from './requests/index.js';
 import signIn from './signIn/index.js';
 import sites from './sites/index.js';
 import storage from './storage/area.js';
+import trust from './trust/index.js';
 
 /**
  * An area is `{name, migrations?, transientTables?, createStore?, routes?}`.
@@ -29,6 +30,7 @@ export const AREAS = [
   signIn,
   link,
   policies,
+  trust,
 ];
 
 export const MIGRATIONS = Object.assign({}, ...AREAS.map((area) => area.migrations));

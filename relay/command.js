@@ -3,6 +3,7 @@ import { CodedError } from '../protocol/index.js';
 import { createRelay } from './index.js';
 import { createMetricsServer } from './metrics.js';
 import { checkMailForPublicRelay, readSettings } from './settings.js';
+import { APP_BUNDLE } from './trust/bundleFile.js';
 
 const SHUTDOWN_GRACE_MS = 8000;
 const UNWRITTEN_LOG_BYTES = 1_000_000;
@@ -31,7 +32,11 @@ export async function serve() {
   const settings = readSettings();
   checkMailForPublicRelay(settings);
   const { host, port, metricsHost = '127.0.0.1', metricsPort } = settings;
-  const relay = await createRelay({ ...settings, logger: { stream: logStream() } });
+  const relay = await createRelay({
+    ...settings,
+    optionalTrustFile: APP_BUNDLE,
+    logger: { stream: logStream() },
+  });
   if (metricsPort !== undefined) {
     const address = { host: metricsHost, port: metricsPort };
     const variables = 'IDV_METRICS_HOST and IDV_METRICS_PORT';

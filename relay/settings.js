@@ -112,6 +112,11 @@ const SETTINGS = {
     z.string(),
     "your copy of Android's attestation status list",
   ],
+  trustFile: [
+    'IDV_TRUST_FILE',
+    z.string(),
+    "the trust anchors to serve to phones (the app's own bundle)",
+  ],
   appleAppId: [
     'IDV_APPLE_APP_ID',
     z.string().regex(/^[A-Z\d]{10}\.[\w.-]+$/, 'must look like ABCDE12345.com.example.wallet'),

@@ -18,5 +18,7 @@ test('only a release build stops for want of anchors, and says how to get them',
   writeFileSync(file, JSON.stringify({ anchors: [] }));
   expect(() => resolve(BUNDLE, false)).toThrow(/no trust anchors/);
   writeFileSync(file, JSON.stringify({ anchors: [{}] }));
+  expect(() => resolve(BUNDLE, false)).toThrow(/unsigned/);
+  writeFileSync(file, JSON.stringify({ anchors: [{}], publicKey: 'key' }));
   expect(resolve(BUNDLE, false)).toBe('sourceFile');
 });

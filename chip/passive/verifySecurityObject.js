@@ -2,9 +2,9 @@ import { digestFor } from '../crypto/hashes.js';
 import { parseAlgorithm } from '../crypto/signature.js';
 import { ensure, parser } from '../errors.js';
 import { decodeTlv, unsignedOf } from '../tlv.js';
-import { isValidAt } from './certificate.js';
 import { findIssuer } from './issuer.js';
-import { contentOf, openSignedData } from './signedData.js';
+import { CMS, contentOf, openSignedData } from './signedData.js';
+import { judgeSigner } from './signer.js';
 import { verdict } from './verdicts.js';
 
 export const SOD_TAG = 0x77;
@@ -54,8 +54,8 @@ function describeSod(content) {
   return { hash: digestFor(algorithm).hash, hashes };
 }
 
-function verifySigned(node, { types, describe }, { trustAnchors, now = new Date() }) {
-  const { contentType, content, signer, intact } = openSignedData(node);
+function verifySigned(node, { types, describe }, { trustAnchors }) {
+  const { contentType, content, signer, intact, attribute } = openSignedData(node);
   ensure(types.includes(contentType));
   if (!intact) return verdict('bad_signature');
 
@@ -64,8 +64,9 @@ function verifySigned(node, { types, describe }, { trustAnchors, now = new Date(
   if (forged) return verdict('bad_signature');
   if (!issuer) return verdict('unknown_issuer', described);
   if (signer.purposes.some(isOtherPurpose)) return verdict('bad_signature');
-  if (!isValidAt(signer, now)) return verdict('signer_not_valid');
-  return verdict('verified', { ...described, country: issuer.country });
+  const signedAt = attribute(CMS.signingTime)?.block.toDate?.();
+  const judged = judgeSigner({ signer, issuer, signedAt }, trustAnchors.revoked);
+  return judged.status === 'passed' ? { ...judged, ...described, country: issuer.country } : judged;
 }
 
 const verifier = (decode, kind) => async (bytes, options) => {
@@ -77,9 +78,10 @@ const verifier = (decode, kind) => async (bytes, options) => {
 };
 
 /**
- * `(bytes, {trustAnchors, now})` checks EF.SOD alone: its signature, and that one of `trustAnchors`
- * (DER certificates) issued a signer that is valid at `now`. Gives `{status, reason}` and, when the
- * signature holds, `hash` and the `hashes` by data group; when passed, the issuer's `country`.
+ * `(bytes, {trustAnchors})` checks EF.SOD alone: its signature, and that one of `trustAnchors`
+ * (DER certificates, or what `anchorLookup` gives) issued a signer that was valid when it signed and
+ * is not revoked. Gives `{status, reason}` and, when the signature holds, `hash` and the `hashes` by
+ * data group; when passed, the issuer's `country` and the `signer`.
  */
 export const verifySecurityObject = verifier(signedDataOfSod, {
   types: SOD_TYPES,

@@ -16,17 +16,20 @@ const nameOf = (country, commonName) =>
   );
 
 /** `{der, name, privateKey}` with an RSA key and no key ids. Without `issuer` it signs itself. */
-export function certify({ issuer, country = 'UT', purposes, years = [2020, 2030] } = {}) {
+export function certify(options = {}) {
+  const { issuer, country = 'UT', purposes, years = [2020, 2030], serial = 1, isLink } = options;
   const { publicKey, privateKey } = generateKeyPairSync('rsa', { modulusLength: 1024 });
-  const name = nameOf(country, issuer ? 'signer' : 'root');
+  const name = nameOf(country, options.name ?? (issuer ? 'signer' : 'root'));
   const usage = purposes && sequence(oid('2.5.29.37'), octets(sequence(...purposes.map(oid))));
   const method = algorithm(DIGESTS.sha256.rsa);
-  const head = [integer(1), method, issuer?.name ?? name, sequence(...years.map(time)), name];
+  const head = [integer(serial), method, issuer?.name ?? name, sequence(...years.map(time)), name];
   const key = publicKey.export({ type: 'spki', format: 'der' });
-  const body = sequence(...head, key, ...(usage ? [encodeTlv(0xa3, sequence(usage))] : []));
+  const isAuthority = isLink && sequence(oid('2.5.29.19'), octets(sequence(text(0x01, '\xff'))));
+  const extension = usage ?? isAuthority;
+  const body = sequence(...head, key, ...(extension ? [encodeTlv(0xa3, sequence(extension))] : []));
   const signature = sign('sha256', body, issuer?.privateKey ?? privateKey);
   const der = sequence(body, method, bits(signature));
-  return { der, name, privateKey };
+  return { der, name, privateKey, serial };
 }
 
 /** A ContentInfo. `method` is the signature algorithm that its signer entry states. */
@@ -38,7 +41,7 @@ export function signContent(signer, type, content, options = {}) {
     [CMS.messageDigest, octets(createHash(digest).update(content).digest())],
   ].flatMap(([name, value]) => (value ? [sequence(oid(name), set(value))] : []));
   const entry = [
-    sequence(signer.name, integer(1)),
+    sequence(signer.name, integer(signer.serial)),
     algorithm(DIGESTS[digest].oid),
     encodeTlv(0xa0, ...attributes),
     algorithm(method),
@@ -47,4 +50,17 @@ export function signContent(signer, type, content, options = {}) {
   const carried = sequence(oid(type), encodeTlv(0xa0, octets(content)));
   const parts = [carried, encodeTlv(0xa0, signer.der), set(sequence(integer(1), ...entry))];
   return sequence(oid(CMS.signedData), encodeTlv(0xa0, sequence(integer(3), set(), ...parts)));
+}
+
+/** A CRL of `issuer` with these serial numbers, or `[serial, extension id, value]`. */
+export function revoke(issuer, serials, { year = 2025 } = {}) {
+  const entries = serials.map((entry) => {
+    const [serial, type, value] = [entry].flat();
+    const extensions = type ? [sequence(sequence(oid(type), octets(value)))] : [];
+    return sequence(integer(serial), time(year), ...extensions);
+  });
+  const method = algorithm(DIGESTS.sha256.rsa);
+  const listed = entries.length ? [sequence(Buffer.concat(entries))] : [];
+  const body = sequence(integer(1), method, issuer.name, time(year), time(year + 1), ...listed);
+  return sequence(body, method, bits(sign('sha256', body, issuer.privateKey)));
 }

@@ -20,7 +20,12 @@ const PINNED_ROOTS = Object.freeze([
 ]);
 
 // About four times the largest list.
-const LIST_LIMITS = { maxDepth: 24, maxNodes: 300_000, parseEmbedded: false, copyInput: false };
+export const LIST_LIMITS = {
+  maxDepth: 24,
+  maxNodes: 300_000,
+  parseEmbedded: false,
+  copyInput: false,
+};
 
 export function refuseUnless(condition, code, message) {
   if (!condition) throw new CodedError(code, message);
@@ -35,7 +40,7 @@ function listedIn(content) {
 
 /**
  * Checks a master list as of its signing time, since lists outlive their signers. `roots` are DER
- * certificates to accept beside the pinned ones. Gives `{source, signedAt, certificates, skipped}`.
+ * certificates to accept beside the pinned ones. Gives `{source, signer, signedAt, certificates, skipped}`.
  */
 export const openMasterList = parser((bytes, { roots = [], now = new Date() } = {}) => {
   const signed = openSignedData(decodeTlv(bytes));
@@ -67,6 +72,7 @@ export const openMasterList = parser((bytes, { roots = [], now = new Date() } = 
   const certificates = readableCertificates(listed);
   return {
     source: `list of ${root.country}`,
+    signer,
     signedAt,
     certificates,
     skipped: listed.length - certificates.length,

@@ -6,6 +6,7 @@ import { createSite } from '../../site/index.js';
 import { rentalSite } from '../site/index.js';
 import { RENT_A_CAR } from '../site/offers.js';
 import { createOutbox } from './outbox.js';
+import { demoTrustFile } from './trustSet.js';
 import { browserWallet } from './wallet.js';
 
 const PAGES = ['/', '/wallet/'];
@@ -23,6 +24,7 @@ async function siteCredentials(sites, dataDir) {
 /** The relay with the car-rental site, the browser wallet and the outbox, not yet listening. */
 export async function createDemo({ wallet = browserWallet, ...options }) {
   const outbox = createOutbox();
+  options.trustFile ??= await demoTrustFile(options.dataDir);
   // A browser offers passkeys at a host name, and none at 127.0.0.1.
   const relay = await createRelay({ ...options, outbox, loopbackName: 'localhost' });
   const credentials = await siteCredentials(relay.stores.sites, options.dataDir);

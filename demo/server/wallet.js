@@ -15,6 +15,9 @@ export async function browserWallet(app) {
     redirect: true,
     decorateReply: false,
   });
+  // What a phone would be built with, had it been built as this relay started.
+  const builtIn = app.stores.trust.latest()?.bytes ?? { issuedAt: Date.now() };
+  app.get('/specimens/trustSet.json', (_, reply) => reply.type('application/json').send(builtIn));
   await app.register(fastifyStatic, {
     root: built('specimens'),
     prefix: '/specimens/',

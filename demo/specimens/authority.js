@@ -36,11 +36,13 @@ const rootName = (country) => name(country, 'ID Wallet test authority');
 const keyUsage = (...flags) =>
   sequence(oid('2.5.29.15'), TRUE, octets(encodeTlv(TAG.bitString, Uint8Array.from(flags))));
 
+const issuerKeyId = (rootKey) =>
+  sequence(oid('2.5.29.35'), octets(sequence(encodeTlv(0x80, keyIdOf(rootKey)))));
+const signedBy = (rootKey, body) =>
+  base64.encode(sequence(body, ECDSA_SHA256, bits(sign(body, rootKey))));
+
 function certificate({ rootKey, country, serial, subject, key, extensions }) {
-  const keyIds = [
-    sequence(oid('2.5.29.14'), octets(octets(keyIdOf(key)))),
-    sequence(oid('2.5.29.35'), octets(sequence(encodeTlv(0x80, keyIdOf(rootKey))))),
-  ];
+  const keyIds = [sequence(oid('2.5.29.14'), octets(octets(keyIdOf(key)))), issuerKeyId(rootKey)];
   const body = sequence(
     encodeTlv(0xa0, integer(2)),
     integer(serial),
@@ -51,7 +53,17 @@ function certificate({ rootKey, country, serial, subject, key, extensions }) {
     spkiOf(key),
     encodeTlv(0xa3, sequence(...keyIds, ...extensions)),
   );
-  return base64.encode(sequence(body, ECDSA_SHA256, bits(sign(body, rootKey))));
+  return signedBy(rootKey, body);
+}
+
+function revokeSigner(rootKey, country) {
+  const when = text(0x17, '200101000000Z');
+  const entries = sequence(sequence(integer(SIGNER_SERIAL), when));
+  const extensions = encodeTlv(0xa0, sequence(issuerKeyId(rootKey)));
+  return signedBy(
+    rootKey,
+    sequence(integer(1), ECDSA_SHA256, rootName(country), when, entries, extensions),
+  );
 }
 
 function createIssuer(country) {
@@ -72,10 +84,11 @@ function createIssuer(country) {
       extensions: [keyUsage(7, 0x80)],
     }),
     signerKey: hex.encode(signerKey),
+    crl: revokeSigner(rootKey, country),
   };
 }
 
-/** A new test authority as plain JSON: by country, an anchor, a signer and the signer's key. */
+/** A new test authority as plain JSON: by country, an anchor, a signer, its key, and a CRL that revokes it. */
 export const createAuthority = async (countries = COUNTRIES) =>
   Object.fromEntries(countries.map((country) => [country, createIssuer(country)]));
 

@@ -1,5 +1,5 @@
-import { readFileSync, statSync } from 'node:fs';
 import { CodedError } from '../../protocol/index.js';
+import { watchFile } from '../watchedFile.js';
 
 /** A serial number as the revocation list spells it. */
 const serialOf = (hex) => hex.toLowerCase().replace(/^0+(?=.)/, '');
@@ -10,31 +10,21 @@ const serialOf = (hex) => hex.toLowerCase().replace(/^0+(?=.)/, '');
  */
 export function watchRevocations(file) {
   if (!file) return () => false;
-  let revoked, readVersion;
-
-  function refresh() {
-    const { ino, size, mtimeMs } = statSync(file);
-    const version = [ino, size, mtimeMs].join();
-    if (version === readVersion) return;
-    readVersion = version;
+  const { read, latest } = watchFile(file, (bytes) => {
     // TextDecoder drops a byte-order mark.
-    const { entries } = JSON.parse(new TextDecoder().decode(readFileSync(file)));
-    revoked = new Set(Object.keys(entries).map(serialOf));
-  }
+    const { entries } = JSON.parse(new TextDecoder().decode(bytes));
+    return new Set(Object.keys(entries).map(serialOf));
+  });
 
   try {
-    refresh();
+    read();
   } catch (cause) {
     const problem = `must name a JSON file with "entries" (${cause.message})`;
     throw new CodedError('invalid_settings', `IDV_ANDROID_REVOCATIONS ${problem}.`);
   }
 
   return (serialNumbers) => {
-    try {
-      refresh();
-    } catch {
-      // The operator may be replacing the file right now; the last good list still holds.
-    }
+    const revoked = latest();
     return serialNumbers.some((serial) => revoked.has(serialOf(serial)));
   };
 }

@@ -47,7 +47,7 @@ export const SHOWN_REQUEST = object(
     expiresAt: text(),
     serverTime: text(),
   },
-  { needsReturn: boolean },
+  { needsReturn: boolean, trustIssuedAt: { type: 'integer' } },
 );
 
 const isOnLoopback = (url) => /^https?:$/.test(url.protocol) && isLoopback(url.hostname);

@@ -7,6 +7,7 @@ import {
 } from '@/features/Consent/consentSlice';
 import { contactsSlice } from '@/features/Contacts/contactsSlice';
 import { documentsSlice } from '@/features/Documents/documentsSlice';
+import { refreshTrust } from '@/features/Documents/trust';
 import { historySlice } from '@/features/History/historySlice';
 import { resumeWork } from '@/features/Lock/lock';
 import { lockSlice } from '@/features/Lock/lockSlice';
@@ -47,6 +48,10 @@ export function createStore() {
   listener.startListening({
     actionCreator: walletOpened,
     effect: (_, { dispatch }) => dispatch(resumeWork()),
+  });
+  listener.startListening({
+    actionCreator: walletOpened,
+    effect: (_, { dispatch }) => dispatch(refreshTrust()),
   });
   listener.startListening({ matcher: isAnyOf(linkSettled, consentClosed), effect: forgetLink });
   return configureStore({

@@ -1,3 +1,4 @@
+import { hasLapsed } from '@chip';
 import { fieldSource, isFieldValue } from '@protocol';
 import { freeze } from '@reduxjs/toolkit';
 import { dateOf, hasCurrentMatch, isExpired } from '../Documents/status';
@@ -10,7 +11,8 @@ const sourceOf = (name) => (fieldSource(name) === 'contact' ? name : fieldSource
 const DOCUMENT_PROBLEMS = Object.entries({
   wrong_document_type: ({ type }, { documentTypes }) =>
     documentTypes && !documentTypes.includes(type),
-  chip_not_verified: ({ chipAuth }) => chipAuth !== 'passed',
+  chip_not_verified: ({ chipAuth, signer }, _, today) =>
+    chipAuth !== 'passed' || hasLapsed(signer, today),
   document_expired: (document, _, today) => isExpired(document, today),
   face_mismatch: ({ faceMatch }) => faceMatch === 'no_match',
   face_check_needed: (document, { requireFaceMatch }) =>

@@ -5,6 +5,7 @@ import { passFor } from '@/services/pass';
 import { callRelay } from '@/services/relay/relayApi';
 import { requestsApi } from '@/services/relay/requests';
 import { relayUrl } from '@/services/relayUrl';
+import { catchUpWith } from '../Documents/trust';
 import { selectAnswer, selectEntry } from '../History/historySlice';
 import { catchUpHistory } from '../History/leftOpen';
 import { loadRecentHistory } from '../History/pages';
@@ -103,7 +104,9 @@ async function lookUp({ link, vault, dispatch, getState }, signal) {
   const reply = await dispatch(callRelay(requestsApi.fetchRequest, { id: link.id, pass }, signal));
   const request = { ...readRequest(link.id, reply), pass };
   if (selectAnswer(getState(), 'nonce', request.nonce)) throw new CodedError('already_answered');
-  return [requestOpened({ request, clock: startRelayClock(request.serverTime) }), noteOpened()];
+  const clock = startRelayClock(request.serverTime);
+  await dispatch(catchUpWith(request));
+  return [requestOpened({ request, clock }), noteOpened()];
 }
 
 function notOpened(error) {

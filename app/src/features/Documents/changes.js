@@ -1,4 +1,5 @@
 import { isDrawing } from '@/services/drawings';
+import { objectionTo } from '@chip';
 import { randomId } from '@/services/randomId';
 import { inSession } from '../Session/inSession';
 import { documentsSlice, selectDocument } from './documentsSlice';
@@ -37,7 +38,7 @@ async function keptFaceResult(vault, fields, earlier, isSamePhoto) {
  * Saves a checked scan, over an earlier scan of the same document. Resolves to
  * `{document, keptEarlier}`: a scan that did not pass never replaces one that did.
  */
-export const saveScan = ({ fields, photo, chipAuth, reason, verifiedAt }) =>
+export const saveScan = ({ fields, photo, chipAuth, reason, signer, verifiedAt }) =>
   inSession(async (session) => {
     const { vault, getState } = session;
     const earlier = getState().documents.find((saved) => isSameDocument(saved, fields));
@@ -45,7 +46,7 @@ export const saveScan = ({ fields, photo, chipAuth, reason, verifiedAt }) =>
     const stored = storedPhoto(photo);
     const isSamePhoto = (await vault.get('photos', id))?.base64 === stored.base64;
     const face = await keptFaceResult(vault, fields, earlier, isSamePhoto);
-    const document = { id, ...fields, chipAuth, reason, ...face, verifiedAt };
+    const document = { id, ...fields, chipAuth, reason, signer, ...face, verifiedAt };
     if (isDrawing(photo.bytes)) document.hasDrawnPhoto = true;
     if (earlier?.chipAuth === 'passed' && chipAuth !== 'passed') {
       return { document, keptEarlier: true };
@@ -74,6 +75,20 @@ export const setFaceMatch = (documentId, faceMatch) =>
   });
 
 /** A mismatch outlasts its document, so that adding the document again does not clear it. */
+/** Takes the pass from each document that a trust set objects to. */
+export const applyTrustSet = (set) =>
+  inSession(async ({ vault, dispatch, getState }) => {
+    const changed = getState().documents.flatMap((document) => {
+      const objection = document.chipAuth === 'passed' && objectionTo(document, set);
+      return objection
+        ? [{ ...document, chipAuth: objection.status, reason: objection.reason }]
+        : [];
+    });
+    // On screen first: a full disk must not keep a document in use. The next unlock does this again.
+    changed.map(documentsSlice.actions.saved).forEach(dispatch);
+    await Promise.allSettled(changed.map((each) => vault.put('documents', each.id, each)));
+  });
+
 export const deleteDocument = (documentId) =>
   inSession(async (session) => {
     const document = selectDocument(session.getState(), documentId);

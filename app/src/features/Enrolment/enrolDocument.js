@@ -4,8 +4,11 @@ import { randomBytes } from '@/services/crypto';
 import { withChip } from '@/services/nfc';
 import { loadTrustAnchors } from '@/services/trustAnchors';
 import { isSameDocument, saveScan } from '../Documents/changes';
+import { refreshTrust, trustSetAfter } from '../Documents/trust';
 import { inSession } from '../Session/inSession';
 import { selectLocale } from '../Settings/useLocale';
+
+const TEN_YEARS_MS = 10 * 365 * 24 * 60 * 60 * 1000;
 
 function readHeldChip(key, { signal, onProgress, pacePolling, shortReads, t }) {
   const texts = { hold: t('enrolment.holdText'), failed: t('enrolment.notRead') };
@@ -22,14 +25,23 @@ function readHeldChip(key, { signal, onProgress, pacePolling, shortReads, t }) {
   return withChip(read, { signal, pacePolling, texts });
 }
 
-async function readAndCheck(key, options) {
+/**
+ * The holder can set the phone's clock, and a wrong century would make a child 110 years old or an
+ * expired passport valid. The time at which the trust set was signed keeps it in bounds.
+ */
+function timesUnder({ issuedAt = Date.now() }) {
+  const now = Math.min(Math.max(Date.now(), issuedAt), issuedAt + TEN_YEARS_MS);
+  return { now: new Date(now), trustedAt: new Date(issuedAt) };
+}
+
+async function readAndCheck(key, options, refreshing) {
   const { signal } = options;
   try {
-    const trustAnchors = await loadTrustAnchors(signal);
     const reading = await readHeldChip(key, options);
-    const now = new Date();
-    const checked = await checkDocument(reading, { trustAnchors, now, birthYear: key.birthYear });
-    if (!signal.aborted) return { ...checked, verifiedAt: now.toISOString() };
+    const set = await trustSetAfter(refreshing);
+    const trust = { trustAnchors: await loadTrustAnchors(set, signal), ...timesUnder(set) };
+    const checked = await checkDocument(reading, { ...trust, birthYear: key.birthYear });
+    if (!signal.aborted) return { ...checked, verifiedAt: new Date().toISOString() };
   } catch (error) {
     if (!signal.aborted) throw error;
   }
@@ -42,7 +54,8 @@ async function readAndCheck(key, options) {
  */
 export const enrolDocument = (key, options) =>
   inSession(async ({ dispatch, getState }) => {
-    const scan = await readAndCheck(key, { ...options, t: selectLocale(getState()).t });
+    const { t } = selectLocale(getState());
+    const scan = await readAndCheck(key, { ...options, t }, dispatch(refreshTrust()));
     if (options.rescanned && !isSameDocument(options.rescanned, scan.fields)) {
       throw new CodedError('other_document');
     }

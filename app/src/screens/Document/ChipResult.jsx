@@ -21,15 +21,15 @@ export default function ChipResult({ document, reason, copyCheck, keptEarlier })
   const warnings = [
     chipAuth !== 'passed' && (keptEarlier ? 'keptEarlier' : 'notUsable'),
     isExpired && 'expired',
+    chipAuth === 'passed' && document.birthDate?.startsWith('XXXX') && 'noBirthYear',
   ].filter(Boolean);
-  const explained = reason === 'signer_not_valid' && isExpired ? 'signer_expired' : reason;
   return (
     <>
       <Message
         announce
         {...LOOKS[chipAuth]}
         title={t(`enrolment.results.${chipAuth}`)}
-        text={t(`enrolment.reasons.${explained}`)}
+        text={t(`enrolment.reasons.${reason}`)}
       />
       {warnings.map((name) => (
         <Notice key={name} kind="warning" text={t(`enrolment.warnings.${name}`)} />

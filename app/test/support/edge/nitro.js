@@ -1,4 +1,4 @@
-import { createCipheriv, createDecipheriv, randomFillSync } from 'node:crypto';
+import { createCipheriv, createDecipheriv, createHash, randomFillSync } from 'node:crypto';
 
 const bufferOf = (bytes) => new Uint8Array(bytes).buffer;
 
@@ -35,10 +35,17 @@ const OBJECTS = {
       exportKey: () => key.slice(0),
     };
   },
+  Hash() {
+    let hash;
+    return {
+      createHash: (name) => void (hash = createHash(name)),
+      update: (data) => void hash.update(bytesIn(data)),
+      digest: () => bufferOf(hash.digest()),
+    };
+  },
   CipherFactory: () => ({ createCipher }),
   // Made at import, and not used by the app.
   Cipher: () => ({}),
-  Hash: () => ({}),
 };
 
 /** Stands in for the C++ of react-native-quick-crypto. */
