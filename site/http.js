@@ -31,7 +31,13 @@ export async function callRelay({ url, bearer }, method, path, options = {}) {
     code = 'relay_unreachable',
     message = `${url} answered ${response.status}.`,
     sameResponse,
+    returnUrl,
   } = reply?.error ?? {};
   const retryAfter = Number(response.headers.get('retry-after')) || undefined;
-  throw new CodedError(code, message, { status: response.status, retryAfter, sameResponse });
+  throw new CodedError(code, message, {
+    status: response.status,
+    retryAfter,
+    sameResponse,
+    returnUrl,
+  });
 }

@@ -5,23 +5,13 @@ import { join } from 'node:path';
 import { createHolder } from '../../demo/testing/index.js';
 import { filesUnder, findValues } from '../../test/support/byteSearch.js';
 import { openStorage } from '../index.js';
-import { databaseOf, postgres, test } from './databases.js';
-import { query } from './postgres.js';
+import { databaseOf, postgresFiles, test } from './databases.js';
 import { serveWithSite } from './process.js';
 import { clientOf, disclose } from './support.js';
 
 const ANSWERS = 200;
 const NAMES = ['name', 'surname', 'birthDate', 'documentNumber', 'email', 'phone', 'deviceKey'];
 const CONTACTS = { email: 'anna.contact@example.org', phone: '+46701740605' };
-
-/** The cluster's data files and logs, with everything written out. */
-async function postgresFiles(databaseUrl) {
-  const cluster = await postgres();
-  await query(databaseUrl, 'checkpoint');
-  // As a crash, so that no file changes under the search and no log segment is recycled.
-  await cluster.stop('SIGQUIT');
-  return filesUnder(cluster.folder);
-}
 
 test('after a load run, no file or log holds a disclosed value or a secret', async (t) => {
   const { dataDir, relay, site, apiKey } = await serveWithSite(t);

@@ -1,11 +1,21 @@
 import { test as testOnce } from 'node:test';
-import { POSTGRES_BIN, startPostgres } from './postgres.js';
+import { filesUnder } from '../../test/support/byteSearch.js';
+import { POSTGRES_BIN, query, startPostgres } from './postgres.js';
 
 const databaseUrls = new WeakMap();
 let cluster;
 
 /** This test file's PostgreSQL cluster, started on first use. */
 export const postgres = () => (cluster ??= startPostgres());
+
+/** The cluster's data files and logs, with everything written out. */
+export async function postgresFiles(databaseUrl) {
+  const cluster = await postgres();
+  await query(databaseUrl, 'checkpoint');
+  // As a crash, so that no file changes under the search and no log segment is recycled.
+  await cluster.stop('SIGQUIT');
+  return filesUnder(cluster.folder);
+}
 
 /** As node:test's `test`, with a new PostgreSQL database. Skipped where that is not installed. */
 export function testOnPostgres(name, run) {

@@ -68,5 +68,14 @@ export async function serveWithSite(t, { count = 1, ...settings } = {}) {
   ]);
   const { id: siteId, apiKey } = JSON.parse(added.stdout);
   const siteAt = ({ url }) => createSite({ relayUrl: url, issuer, siteId, apiKey });
-  return { dataDir, env, relays, relay: relays[0], apiKey, siteAt, site: siteAt(relays[0]) };
+  return {
+    dataDir,
+    env,
+    relays,
+    relay: relays[0],
+    siteId,
+    apiKey,
+    siteAt,
+    site: siteAt(relays[0]),
+  };
 }
