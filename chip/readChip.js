@@ -16,11 +16,11 @@ import { agreeReadLength } from './transport/readLength.js';
 /** `dg2` is the portrait, which a licence keeps in DG6. */
 export const READ_STEPS = Object.freeze(['access', 'sod', 'copyCheck', 'dg1', 'dg2']);
 
-async function openAccess(plain, key, { maxLength, randomBytes }) {
+async function openAccess(plain, key, phone) {
   const application = applicationFor(key.type);
   const offer = await readOffer(plain);
-  const readLength = await agreeReadLength(plain, maxLength);
-  const { link, ...access } = await openChip(plain, offer, { ...application, key, randomBytes });
+  const readLength = await agreeReadLength(plain, phone.maxLength);
+  const { link, ...access } = await openChip(plain, offer, { ...application, ...phone, key });
   return {
     application,
     link,
@@ -62,15 +62,15 @@ async function challengeChip({ application, link, read, access }, listed, phone)
  * Opens the chip behind `transceive(bytes) -> bytes` with `key`, and returns its files exactly as
  * read, with its proofs. Nothing in them is trusted until `checkDocument`, which needs no chip.
  * `maxLength` is the longest message that the phone carries. `onProgress` gets `{step, fraction}`
- * for each of READ_STEPS in turn.
+ * for each of READ_STEPS in turn. `createECDH`, as in `node:crypto`, makes key agreement quicker.
  */
 export async function readChip(transceive, key, options = {}) {
   const { onProgress = () => {}, randomBytes = systemRandomBytes } = options;
-  const { maxLength = SHORT_APDU_MAX } = options;
+  const { maxLength = SHORT_APDU_MAX, createECDH } = options;
 
   onProgress({ step: 'access', fraction: 0 });
   const plain = plainChannel(transceive, maxLength);
-  const phone = { maxLength, randomBytes };
+  const phone = { maxLength, randomBytes, createECDH };
   const chip = await openAccess(plain, key, phone);
   const { application, link, read, access } = chip;
 

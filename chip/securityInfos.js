@@ -76,7 +76,7 @@ export const parseSecurityInfos = parser((bytes) => {
       cipher: CIPHERS[arcs[1]],
       keyId: details[1] && unsignedOf(details[1]),
     })),
-    activeSignature: active && oidOf(active.details[1]),
+    activeSignature: active?.details[1] && oidOf(active.details[1]),
   };
 });
 

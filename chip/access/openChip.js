@@ -54,10 +54,10 @@ async function linkBy(plain, open) {
   return createLink(plain, session, reopen);
 }
 
-async function byPace({ plain, key, selection, randomBytes }, suite) {
+async function byPace({ plain, key, selection, randomBytes, createECDH }, suite) {
   const mappingProofs = [];
   const link = await linkBy(plain, async () => {
-    const session = await openWithPace(plain, suite, pacePassword(key), randomBytes);
+    const session = await openWithPace(plain, suite, pacePassword(key), randomBytes, createECDH);
     if (session.mappingProof) mappingProofs.push(session.mappingProof);
     return session;
   });
@@ -91,8 +91,8 @@ async function withFirstOf([key, ...others], open) {
  * `link`, the `paceSuite` that was used, and a proof for each session opened with the chip's key.
  * `key.alternatives` are changes to try if the chip refuses the key.
  */
-export async function openChip(plain, offer, { name, key, randomBytes }) {
-  const attempt = { plain, selection: select(SELECT_BY.name, name), randomBytes };
+export async function openChip(plain, offer, { name, key, randomBytes, createECDH }) {
+  const attempt = { plain, selection: select(SELECT_BY.name, name), randomBytes, createECDH };
   const changes = [{}, ...(key.alternatives ?? [])].slice(0, MOST_KEYS);
   const keys = changes.map((change) => ({ ...key, ...change }));
   const bac = (each) => byBac({ ...attempt, key: each }, offer);

@@ -1,11 +1,10 @@
-import { bytesToNumberBE } from '@noble/curves/utils.js';
-import { parseCurve, verifyEcdsaPair } from '../crypto/ellipticCurves.js';
+import { verifyEcdsa } from '../crypto/ellipticCurves.js';
 import { digestFor, DIGESTS } from '../crypto/hashes.js';
 import { parseRsaKey } from '../crypto/rsa.js';
 import { EC_KEY, parsePublicKey, RSA_KEY } from '../crypto/signature.js';
 import { ensure, parser, recoverFrom } from '../errors.js';
 import { KEY_FILE_MAX_LENGTH } from '../securityInfos.js';
-import { decodeTlv, unsignedOf } from '../tlv.js';
+import { decodeTlv } from '../tlv.js';
 import {
   EXTENDED_LE_MAX,
   INSTRUCTION,
@@ -18,14 +17,6 @@ import {
 import { verifyIso9796 } from './iso9796.js';
 
 const CHALLENGE_LENGTH = 8;
-/** BSI TR-03111's identifiers for ECDSA with r and s side by side. */
-export const PLAIN_ECDSA = Object.freeze({
-  sha1: '0.4.0.127.0.7.1.1.4.1.1',
-  sha224: '0.4.0.127.0.7.1.1.4.1.2',
-  sha256: '0.4.0.127.0.7.1.1.4.1.3',
-  sha384: '0.4.0.127.0.7.1.1.4.1.4',
-  sha512: '0.4.0.127.0.7.1.1.4.1.5',
-});
 
 const parseKey = parser((file) => {
   ensure(file.length <= KEY_FILE_MAX_LENGTH);
@@ -66,26 +57,12 @@ export async function requestActiveProof(link, keyFile, { randomBytes, maxLength
   return null;
 }
 
-/** DG14 names the hash. A licence need not have that entry, and may then use any. */
-function digestsFor(identifier) {
-  if (!identifier) return Object.values(DIGESTS);
-  const name = Object.keys(PLAIN_ECDSA).find((each) => PLAIN_ECDSA[each] === identifier);
-  return [DIGESTS[name] ?? digestFor(identifier)];
-}
-
-function pairOf(signature, width) {
-  if (signature.length === 2 * width) {
-    return [signature.subarray(0, width), signature.subarray(width)].map(bytesToNumberBE);
-  }
-  // Portuguese ID cards send DER.
-  return decodeTlv(signature).children.map(unsignedOf);
-}
-
-export const verifyActiveProof = parser(({ challenge, signature }, keyFile, infos) => {
-  const { rsa, ecdsa } = parseKey(keyFile);
-  if (rsa) return verifyIso9796(rsa, signature, challenge);
-  const pair = pairOf(signature, parseCurve(ecdsa.parameters).Fn.BYTES);
-  return digestsFor(infos.activeSignature).some((digest) =>
-    verifyEcdsaPair(ecdsa, pair, challenge, digest),
-  );
-});
+export const verifyActiveProof = parser(
+  ({ challenge, signature }, keyFile, { activeSignature }) => {
+    const { rsa, ecdsa } = parseKey(keyFile);
+    if (rsa) return verifyIso9796(rsa, signature, challenge);
+    // DG14 names the hash. A licence need not have that entry, and may then use any.
+    const digests = activeSignature ? [digestFor(activeSignature)] : Object.values(DIGESTS);
+    return digests.some((digest) => verifyEcdsa(ecdsa, signature, challenge, digest));
+  },
+);

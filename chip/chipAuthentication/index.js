@@ -1,6 +1,6 @@
 import { concatBytes, numberToVarBytesBE } from '@noble/curves/utils.js';
 import { sessionCipher, TRIPLE_DES } from '../crypto/ciphers.js';
-import { createKeyPair, parseAgreementKey } from '../crypto/groups.js';
+import { createKeyPair, parseAgreementKey, withNativeAgreement } from '../crypto/groups.js';
 import { ensure, recoverFrom } from '../errors.js';
 import { SET_UP_TAG } from '../pace/keys.js';
 import { encodeTlv, oidContent } from '../tlv.js';
@@ -44,14 +44,15 @@ function commandsFor({ oid, cipher, keyId }, readerKey) {
  * DG14's private key can derive. The exchange alone proves nothing, so this is true only once the
  * reply to `probe`, any harmless command, verifies under them.
  */
-export async function authenticateChip(link, infos, { probe, randomBytes }) {
+export async function authenticateChip(link, infos, { probe, randomBytes, createECDH }) {
   const protocol = chooseProtocol(infos);
-  const { group, element } = parseAgreementKey(protocol.publicKey);
+  const chipKey = parseAgreementKey(protocol.publicKey);
+  const group = withNativeAgreement(chipKey.group, createECDH);
   const own = createKeyPair(group, randomBytes);
   for (const command of commandsFor(protocol, own.bytes)) {
     if ((await link.send(command)).status !== STATUS.ok) return false;
   }
-  const secret = group.secretOf(group.multiply(element, own.scalar));
+  const secret = group.agree(own.scalar, chipKey.element);
   link.useSession({ cipher: sessionCipher(protocol.cipher, secret) });
   const reply = await link.send(probe).catch(recoverFrom(['chip_data_invalid'], {}));
   return reply.status !== undefined;

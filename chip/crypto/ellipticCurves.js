@@ -28,20 +28,50 @@ function explicitCurve([, field, coefficients, base, order, cofactor]) {
   });
 }
 
-/** The point class of a key's curve, named or explicit. */
-export function parseCurve(parameters) {
+/** The point class of a curve, named or explicit. */
+function parseCurve(parameters) {
   if (parameters.tag !== TAG.oid) return explicitCurve(parameters.children);
   const curve = NAMED_CURVES.find(({ oid }) => oid === oidOf(parameters));
   ensure(curve, 'algorithm_unsupported');
   return curve.load();
 }
 
-export function verifyEcdsaPair({ parameters, bytes }, [r, s], message, { hash }) {
-  ensure(isUncompressed(bytes), 'algorithm_unsupported');
-  const curve = ecdsa(parseCurve(parameters), hash);
-  if (![r, s].every((part) => curve.Point.Fn.isValidNot0(part))) return false;
-  return curve.verify(new curve.Signature(r, s).toBytes(), message, bytes, { lowS: false });
+function holds(Point, bytes) {
+  try {
+    return Boolean(Point.fromBytes(bytes));
+  } catch {
+    return false;
+  }
 }
 
-export const verifyEcdsa = (key, derSignature, message, digest) =>
-  verifyEcdsaPair(key, decodeTlv(derSignature).children.map(unsignedOf), message, digest);
+/** The curve that a key states or, where its issuer named the wrong one, the one that it lies on. */
+export function curveOfKey({ parameters, bytes }) {
+  ensure(isUncompressed(bytes), 'algorithm_unsupported');
+  const stated = parseCurve(parameters);
+  if (holds(stated, bytes)) return stated;
+  return NAMED_CURVES.map(({ load }) => load()).find((Point) => holds(Point, bytes)) ?? stated;
+}
+
+/** The ways to read a signature as `[r, s]`: side by side (BSI TR-03111), or in DER. */
+function pairsIn(signature, width) {
+  const halves = [signature.subarray(0, width), signature.subarray(width)];
+  const plain = signature.length === 2 * width ? [halves.map(bytesToNumberBE)] : [];
+  try {
+    const { tag, children } = decodeTlv(signature);
+    return tag === TAG.sequence && children.length === 2
+      ? [children.map(unsignedOf), ...plain]
+      : plain;
+  } catch {
+    return plain;
+  }
+}
+
+export function verifyEcdsa(key, signature, message, { hash }) {
+  const curve = ecdsa(curveOfKey(key), hash);
+  const { Fn } = curve.Point;
+  return pairsIn(signature, Fn.BYTES).some(
+    (pair) =>
+      pair.every((part) => Fn.isValidNot0(part)) &&
+      curve.verify(new curve.Signature(...pair).toBytes(), message, key.bytes, { lowS: false }),
+  );
+}

@@ -2,12 +2,13 @@ import { pow } from '@noble/curves/abstract/modular.js';
 import {
   bitLen,
   bytesToNumberBE,
+  bytesToHex,
   numberToBytesBE,
   numberToVarBytesBE,
 } from '@noble/curves/utils.js';
 import { ensure, parser } from '../errors.js';
 import { decodeTlv, unsignedOf } from '../tlv.js';
-import { parseCurve } from './ellipticCurves.js';
+import { curveOfKey } from './ellipticCurves.js';
 import { NAMED_CURVES } from './namedCurves.js';
 import { NAMED_PRIMES } from './namedPrimes.js';
 import { EC_KEY } from './signature.js';
@@ -24,37 +25,46 @@ const EXPONENT_BOUND = 1n << 256n;
 
 const byteLength = (number) => Math.ceil(bitLen(number) / 8);
 
-const curveGroup = (Point) => ({
-  Point,
-  prime: Point.Fp.ORDER,
-  order: Point.Fn.ORDER,
-  // A copy, since the library builds tables for its own base point that one read never repays.
-  generator: Point.fromAffine(Point.BASE.toAffine()),
-  multiply: parser((point, scalar) => point.multiply(scalar % Point.Fn.ORDER)),
-  add: (first, second) => first.add(second),
-  encode: parser((point) => point.toBytes(false)),
-  decode: parser((bytes) => {
-    ensure(bytes[0] === 4);
-    return Point.fromBytes(bytes);
-  }),
-  secretOf: (point) => Point.Fp.toBytes(point.toAffine().x),
+/** Adds the two steps of a key agreement: a scalar's public element, and the shared secret. */
+const withAgreement = (group) => ({
+  ...group,
+  publicOf: (scalar) => group.multiply(group.generator, scalar),
+  agree: (scalar, element) => group.secretOf(group.multiply(element, scalar)),
 });
 
-const primeGroup = ({ p, g, q }) => ({
-  prime: p,
-  order: q ?? EXPONENT_BOUND,
-  generator: g,
-  multiply: (element, scalar) => pow(element, scalar, p),
-  add: (first, second) => (first * second) % p,
-  // A public key drops its leading zeros, and a shared secret keeps them.
-  encode: numberToVarBytesBE,
-  decode(bytes) {
-    const element = bytesToNumberBE(bytes);
-    ensure(element > 1n && element < p - 1n && (!q || pow(element, q, p) === 1n));
-    return element;
-  },
-  secretOf: (element) => numberToBytesBE(element, byteLength(p)),
-});
+const curveGroup = (Point) =>
+  withAgreement({
+    Point,
+    prime: Point.Fp.ORDER,
+    order: Point.Fn.ORDER,
+    // A copy, since the library builds tables for its own base point that one read never repays.
+    generator: Point.fromAffine(Point.BASE.toAffine()),
+    multiply: parser((point, scalar) => point.multiply(scalar % Point.Fn.ORDER)),
+    add: (first, second) => first.add(second),
+    encode: parser((point) => point.toBytes(false)),
+    decode: parser((bytes) => {
+      ensure(bytes[0] === 4);
+      return Point.fromBytes(bytes);
+    }),
+    secretOf: (point) => Point.Fp.toBytes(point.toAffine().x),
+  });
+
+const primeGroup = ({ p, g, q }) =>
+  withAgreement({
+    prime: p,
+    order: q ?? EXPONENT_BOUND,
+    generator: g,
+    multiply: (element, scalar) => pow(element, scalar, p),
+    add: (first, second) => (first * second) % p,
+    // A public key drops its leading zeros, and a shared secret keeps them.
+    encode: numberToVarBytesBE,
+    decode(bytes) {
+      const element = bytesToNumberBE(bytes);
+      ensure(element > 1n && element < p - 1n && (!q || pow(element, q, p) === 1n));
+      return element;
+    },
+    secretOf: (element) => numberToBytesBE(element, byteLength(p)),
+  });
 
 const namedCurve = (id) => NAMED_CURVES.find((curve) => curve.id === id);
 
@@ -68,9 +78,9 @@ export function standardGroup(id) {
   return curveGroup(namedCurve(id).load());
 }
 
-function groupOf({ oid, parameters }) {
+function groupOf({ oid, parameters, bytes }) {
   if (oid === STANDARD_PARAMETERS) return standardGroup(Number(unsignedOf(parameters)));
-  if (oid === EC_KEY) return curveGroup(parseCurve(parameters));
+  if (oid === EC_KEY) return curveGroup(curveOfKey({ parameters, bytes }));
   ensure(oid === X942_KEY || oid === PKCS3_KEY, 'algorithm_unsupported');
   const [p, g, q] = parameters.children.slice(0, 3).map(unsignedOf);
   ensure(bitLen(p) >= PRIME_BITS.min && bitLen(p) <= PRIME_BITS.max, 'algorithm_unsupported');
@@ -87,9 +97,36 @@ export const parseAgreementKey = parser((publicKey) => {
   return { group, element: group.decode(bytes) };
 });
 
+const isSameCurve = (first, second) =>
+  ['p', 'a', 'b', 'n', 'Gx', 'Gy'].every((part) => first.CURVE()[part] === second.CURVE()[part]);
+
+/**
+ * `group` with its key agreement run by `createECDH`, which is as in `node:crypto`. That knows only
+ * named curves and gives no whole product of another point, so the rest stays in JavaScript.
+ */
+export function withNativeAgreement(group, createECDH) {
+  const { Point } = group;
+  const curve = createECDH && Point && NAMED_CURVES.find(({ load }) => isSameCurve(load(), Point));
+  if (!curve) return group;
+  // In hex, since Node and react-native-quick-crypto each take only their own Buffer.
+  function keyPair(scalar) {
+    const pair = createECDH(curve.name);
+    pair.setPrivateKey(bytesToHex(Point.Fn.toBytes(scalar % group.order)), 'hex');
+    return pair;
+  }
+  return {
+    ...group,
+    publicOf: parser((scalar) => group.decode(Uint8Array.from(keyPair(scalar).getPublicKey()))),
+    agree: parser((scalar, point) =>
+      Uint8Array.from(keyPair(scalar).computeSecret(bytesToHex(group.encode(point)), 'hex')),
+    ),
+  };
+}
+
 /** A one-time key pair: the `scalar`, and the public key's `bytes`. */
-export function createKeyPair(group, randomBytes, generator = group.generator) {
+export function createKeyPair(group, randomBytes, generator) {
   // Eight spare bytes leave no bias that could be measured.
   const scalar = bytesToNumberBE(randomBytes(byteLength(group.order) + 8)) % group.order;
-  return { scalar, bytes: group.encode(group.multiply(generator, scalar)) };
+  const element = generator ? group.multiply(generator, scalar) : group.publicOf(scalar);
+  return { scalar, bytes: group.encode(element) };
 }

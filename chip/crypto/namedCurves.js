@@ -49,17 +49,32 @@ function curve(parameters) {
   return () => (Point ??= weierstrass({ ...parameters, h: 1n }));
 }
 
-/** `id` is the curve's number in Doc 9303-11 section 9.5.1, and `load` gives its point class. */
+/** `id` is the number in Doc 9303-11 section 9.5.1, `name` OpenSSL's, and `load` gives the class. */
 export const NAMED_CURVES = [
-  { id: 8, oid: '1.2.840.10045.3.1.1', load: curve(P192) },
-  { id: 9, oid: '1.3.36.3.3.2.8.1.1.3', load: curve(BRAINPOOL_192) },
-  { id: 10, oid: '1.3.132.0.33', load: curve(P224) },
-  { id: 11, oid: '1.3.36.3.3.2.8.1.1.5', load: curve(BRAINPOOL_224) },
-  { id: 12, oid: '1.2.840.10045.3.1.7', load: () => p256.Point },
-  { id: 13, oid: '1.3.36.3.3.2.8.1.1.7', load: () => brainpoolP256r1.Point },
-  { id: 14, oid: '1.3.36.3.3.2.8.1.1.9', load: curve(BRAINPOOL_320) },
-  { id: 15, oid: '1.3.132.0.34', load: () => p384.Point },
-  { id: 16, oid: '1.3.36.3.3.2.8.1.1.11', load: () => brainpoolP384r1.Point },
-  { id: 17, oid: '1.3.36.3.3.2.8.1.1.13', load: () => brainpoolP512r1.Point },
-  { id: 18, oid: '1.3.132.0.35', load: () => p521.Point },
+  { id: 8, name: 'prime192v1', oid: '1.2.840.10045.3.1.1', load: curve(P192) },
+  { id: 9, name: 'brainpoolP192r1', oid: '1.3.36.3.3.2.8.1.1.3', load: curve(BRAINPOOL_192) },
+  { id: 10, name: 'secp224r1', oid: '1.3.132.0.33', load: curve(P224) },
+  { id: 11, name: 'brainpoolP224r1', oid: '1.3.36.3.3.2.8.1.1.5', load: curve(BRAINPOOL_224) },
+  { id: 12, name: 'prime256v1', oid: '1.2.840.10045.3.1.7', load: () => p256.Point },
+  {
+    id: 13,
+    name: 'brainpoolP256r1',
+    oid: '1.3.36.3.3.2.8.1.1.7',
+    load: () => brainpoolP256r1.Point,
+  },
+  { id: 14, name: 'brainpoolP320r1', oid: '1.3.36.3.3.2.8.1.1.9', load: curve(BRAINPOOL_320) },
+  { id: 15, name: 'secp384r1', oid: '1.3.132.0.34', load: () => p384.Point },
+  {
+    id: 16,
+    name: 'brainpoolP384r1',
+    oid: '1.3.36.3.3.2.8.1.1.11',
+    load: () => brainpoolP384r1.Point,
+  },
+  {
+    id: 17,
+    name: 'brainpoolP512r1',
+    oid: '1.3.36.3.3.2.8.1.1.13',
+    load: () => brainpoolP512r1.Point,
+  },
+  { id: 18, name: 'secp521r1', oid: '1.3.132.0.35', load: () => p521.Point },
 ];

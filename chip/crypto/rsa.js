@@ -51,8 +51,8 @@ function mgf1(hash, seed, length) {
   return concatBytes(...blocks).subarray(0, length);
 }
 
-/** RFC 8017 section 9.1.2. */
-export function verifyPss(key, signature, message, { hash, maskHash, saltLength }) {
+/** RFC 8017 section 9.1.2. The salt is as long as the block shows: signers misstate its length. */
+export function verifyPss(key, signature, message, { hash, maskHash }) {
   const bits = key.bits - 1;
   const block = recover(key, signature, bits);
   if (block?.[block.length - 1] !== 0xbc) return false;
@@ -60,8 +60,8 @@ export function verifyPss(key, signature, message, { hash, maskHash, saltLength 
   const digest = block.subarray(masked.length, -1);
   const data = xor(masked, mgf1(maskHash, digest, masked.length));
   data[0] &= 0xff >> (8 * block.length - bits);
-  const marker = data.length - saltLength - 1;
-  if (data[marker] !== 1 || data.subarray(0, marker).some(Boolean)) return false;
+  const marker = data.findIndex(Boolean);
+  if (data[marker] !== 1) return false;
   const salted = concatBytes(new Uint8Array(8), hash(message), data.subarray(marker + 1));
   return equalBytes(digest, hash(salted));
 }

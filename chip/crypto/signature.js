@@ -1,5 +1,5 @@
 import { ensure } from '../errors.js';
-import { bitsOf, findTag, oidOf, unsignedOf } from '../tlv.js';
+import { bitsOf, findTag, oidOf } from '../tlv.js';
 import { verifyEcdsa } from './ellipticCurves.js';
 import { digestFor, DIGESTS } from './hashes.js';
 import { parseRsaKey, verifyPkcs1, verifyPss } from './rsa.js';
@@ -20,17 +20,14 @@ export const parsePublicKey = ({ children: [algorithm, key] }) => ({
   bytes: bitsOf(key),
 });
 
-/** RFC 4055 RSASSA-PSS-params, with its defaults. */
-function pssOptions(parameters) {
-  const [hash, mask, salt] = [0xa0, 0xa1, 0xa2].map(
-    (tag) => findTag(parameters.children, tag)?.children[0],
+/** RFC 4055 RSASSA-PSS-params. Its default is SHA-1; a signer entry without any has its own digest. */
+function pssOptions(parameters, digestOid) {
+  const [hash, mask] = [0xa0, 0xa1].map(
+    (tag) => findTag(parameters?.children ?? [], tag)?.children[0],
   );
-  const hashOf = (node) => (node ? digestFor(parseAlgorithm(node).oid) : DIGESTS.sha1).hash;
-  return {
-    hash: hashOf(hash),
-    maskHash: hashOf(mask && parseAlgorithm(mask).parameters),
-    saltLength: salt ? Number(unsignedOf(salt)) : 20,
-  };
+  const unstated = digestOid && !hash ? digestFor(digestOid) : DIGESTS.sha1;
+  const hashOf = (node) => (node ? digestFor(parseAlgorithm(node).oid) : unstated).hash;
+  return { hash: hashOf(hash), maskHash: hashOf(mask && parseAlgorithm(mask).parameters) };
 }
 
 /**
@@ -41,12 +38,15 @@ export function verifySignature(publicKey, { algorithm, digestOid, message, sign
   ensure([RSA_KEY, RSA_PSS, EC_KEY].includes(publicKey.oid), 'algorithm_unsupported');
   const isRsa = publicKey.oid !== EC_KEY;
   if (algorithm.oid === RSA_PSS) {
-    const options = pssOptions(algorithm.parameters);
+    const options = pssOptions(algorithm.parameters, digestOid);
     return isRsa && verifyPss(parseRsaKey(publicKey.bytes), signature, message, options);
   }
-  const digest = digestFor(algorithm.oid === publicKey.oid ? digestOid : algorithm.oid);
-  if (algorithm.oid === (isRsa ? digest.ecdsa : digest.rsa)) return false;
-  return isRsa
-    ? verifyPkcs1(parseRsaKey(publicKey.bytes), signature, message, digest)
-    : verifyEcdsa(publicKey, signature, message, digest);
+  const named = digestFor(algorithm.oid === publicKey.oid ? digestOid : algorithm.oid);
+  if ((isRsa ? [named.ecdsa, named.plainEcdsa] : [named.rsa]).includes(algorithm.oid)) return false;
+  // Where a signer entry names two hashes, readers differ on which counts, and so do signers.
+  return [...new Set([named, digestOid ? digestFor(digestOid) : named])].some((digest) =>
+    isRsa
+      ? verifyPkcs1(parseRsaKey(publicKey.bytes), signature, message, digest)
+      : verifyEcdsa(publicKey, signature, message, digest),
+  );
 }

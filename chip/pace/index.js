@@ -1,6 +1,6 @@
 import { concatBytes, equalBytes } from '@noble/curves/utils.js';
 import { decryptBlocks } from '../crypto/ciphers.js';
-import { createKeyPair, standardGroup } from '../crypto/groups.js';
+import { createKeyPair, standardGroup, withNativeAgreement } from '../crypto/groups.js';
 import { unpad } from '../crypto/padding.js';
 import { ensure } from '../errors.js';
 import { encodeTlv, oidContent } from '../tlv.js';
@@ -75,8 +75,9 @@ async function exchangeTokens({ send }, { ownToken, chipToken }) {
  * PACE (Doc 9303-11 section 4.4). Gives the session's `{cipher}` and, after chip-authentication
  * mapping, the `mappingProof` that `mappingProves` checks.
  */
-export async function openWithPace(send, suite, password, randomBytes) {
-  const run = { send, suite, group: standardGroup(suite.parameterId), randomBytes };
+export async function openWithPace(send, suite, password, randomBytes, createECDH) {
+  const group = withNativeAgreement(standardGroup(suite.parameterId), createECDH);
+  const run = { send, suite, group, randomBytes };
   await setUp(run, password);
   const nonce = await getNonce(run, password);
   const { generator, mappingKey } = await mapNonce(run, nonce);

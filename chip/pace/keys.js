@@ -21,14 +21,11 @@ const PUBLIC_KEY_TAG = Object.freeze({ template: 0x7f49, number: 0x84, point: 0x
 export const passwordKey = (cipher, { secret }) => deriveKey(cipher, secret, KEY_PURPOSE.password);
 
 export const genericGenerator = (group, nonce, ownScalar, otherKey) =>
-  group.add(
-    group.multiply(group.generator, bytesToNumberBE(nonce)),
-    group.multiply(otherKey, ownScalar),
-  );
+  group.add(group.publicOf(bytesToNumberBE(nonce)), group.multiply(otherKey, ownScalar));
 
 /** The session's `cipher`, and `tokenFor`, which gives the token over one side's public key. */
 export function agreeSession(suite, group, ownScalar, otherKey) {
-  const cipher = sessionCipher(suite.cipher, group.secretOf(group.multiply(otherKey, ownScalar)));
+  const cipher = sessionCipher(suite.cipher, group.agree(ownScalar, otherKey));
   const tag = group.Point ? PUBLIC_KEY_TAG.point : PUBLIC_KEY_TAG.number;
   const tokenFor = (keyBytes) =>
     cipher.tokenMac(

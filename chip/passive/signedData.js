@@ -1,8 +1,8 @@
-import { concatBytes, equalBytes } from '@noble/curves/utils.js';
+import { bytesToHex, concatBytes, equalBytes } from '@noble/curves/utils.js';
 import { digestFor } from '../crypto/hashes.js';
 import { parseAlgorithm, verifySignature } from '../crypto/signature.js';
 import { ensure } from '../errors.js';
-import { findTag, octetsOf, oidOf, TAG } from '../tlv.js';
+import { encodeTlv, findTag, octetsOf, oidOf, TAG } from '../tlv.js';
 import { parseCertificate, valueByOid } from './certificate.js';
 
 export const CMS = Object.freeze({
@@ -17,6 +17,20 @@ const isNamedBy = (identifier, { serialNumber, keyId }) =>
   identifier.tag === TAG.sequence
     ? equalBytes(identifier.children[1].value, serialNumber)
     : keyId && equalBytes(identifier.value, keyId);
+
+/** An element with definite lengths and sorted sets, which is the form that is signed. */
+function inDer({ tag, value, children }) {
+  const parts = children.map(inDer);
+  if (tag === TAG.set) parts.sort((a, b) => (bytesToHex(a) < bytesToHex(b) ? -1 : 1));
+  return encodeTlv(tag, ...(children.length ? parts : [value]));
+}
+
+/** The attributes are signed as a SET: as they travel or, if that is in BER, as DER. */
+function signedForms(attributes) {
+  const asSent = concatBytes(Uint8Array.of(TAG.set), attributes.bytes.subarray(1));
+  const der = inDer({ ...attributes, tag: TAG.set });
+  return equalBytes(asSent, der) ? [asSent] : [asSent, der];
+}
 
 /** What an RFC 5652 ContentInfo carries, unchecked. */
 export function contentOf({ children: [type, wrapper] }) {
@@ -37,7 +51,10 @@ export function openSignedData(contentInfo) {
   const [, identifier, digestAlgorithm, attributes, algorithm, signature] = signerInfo.children;
   ensure(attributes.tag === 0xa0);
   const certificates = findTag(rest, 0xa0).children.map(({ bytes }) => parseCertificate(bytes));
-  const signer = certificates.find((certificate) => isNamedBy(identifier, certificate));
+  // A lone certificate is the signer's, however it is named (Ukraine): it must still verify.
+  const signer = certificates.find(
+    (each) => certificates.length === 1 || isNamedBy(identifier, each),
+  );
   ensure(signer);
 
   const digestOid = parseAlgorithm(digestAlgorithm).oid;
@@ -45,12 +62,13 @@ export function openSignedData(contentInfo) {
   const intact =
     oidOf(attribute(CMS.contentType)) === contentType &&
     equalBytes(attribute(CMS.messageDigest).value, digestFor(digestOid).hash(content)) &&
-    verifySignature(signer.publicKey, {
-      algorithm: parseAlgorithm(algorithm),
-      digestOid,
-      // The attributes are signed as a SET, not under the tag that they travel with.
-      message: concatBytes(Uint8Array.of(TAG.set), attributes.bytes.subarray(1)),
-      signature: octetsOf(signature),
-    });
+    signedForms(attributes).some((message) =>
+      verifySignature(signer.publicKey, {
+        algorithm: parseAlgorithm(algorithm),
+        digestOid,
+        message,
+        signature: octetsOf(signature),
+      }),
+    );
   return { contentType, content, signer, intact, certificates, attribute };
 }

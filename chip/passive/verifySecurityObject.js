@@ -10,8 +10,14 @@ import { verdict } from './verdicts.js';
 export const SOD_TAG = 0x77;
 export const SECURITY_OBJECT = '2.23.136.1.1.1';
 export const CARD_SECURITY = '0.4.0.127.0.7.3.2.1';
-// Older passports use ICAO's earlier identifier, and China's label the content as plain data.
-const SOD_TYPES = [SECURITY_OBJECT, '1.3.27.1.1.1', '1.2.840.113549.1.7.1'];
+// Older passports use ICAO's earlier identifier (Belgium, France) or their printer's (the
+// Netherlands), and China's label the content as plain data.
+const SOD_TYPES = [
+  SECURITY_OBJECT,
+  '1.3.27.1.1.1',
+  '1.2.528.1.1006.1.20.1',
+  '1.2.840.113549.1.7.1',
+];
 // An issuer also certifies signers of master lists, deviation lists, travel stamps and bar codes,
 // and TLS keys (Doc 9303-12). Each arc counts with all below it.
 const OTHER_PURPOSES = [
@@ -44,8 +50,9 @@ function parseHashes(content) {
     Number(unsignedOf(number)),
     hash.value,
   ]);
-  const hashes = new Map(entries);
-  ensure(hashes.size === entries.length);
+  ensure(new Map(entries).size === entries.length);
+  // An empty or all-zero hash stands for a data group that the chip does not have.
+  const hashes = new Map(entries.filter(([, hash]) => hash.some(Boolean)));
   return { algorithm: parseAlgorithm(algorithm).oid, hashes };
 }
 

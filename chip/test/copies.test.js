@@ -1,5 +1,5 @@
 import assert from 'node:assert/strict';
-import { generateKeyPairSync } from 'node:crypto';
+import { createECDH, createHash, generateKeyPairSync } from 'node:crypto';
 import { test } from 'node:test';
 import fc from 'fast-check';
 import { createChip, specimenContents } from '../../demo/chip/index.js';
@@ -7,10 +7,12 @@ import { signCardSecurity, signSecurityObject } from '../../demo/specimens/autho
 import { oid, sequence, set, integer, bits } from '../../demo/specimens/der.js';
 import { makeOwnSpecimen } from '../../demo/specimens/own.js';
 import { createProtocols, paceInfo } from '../../demo/specimens/protocols.js';
+import { blockCovers } from '../activeAuthentication/iso9796.js';
 import { CIPHERS } from '../crypto/ciphers.js';
 import { verifyCardSecurity } from '../passive/verifySecurityObject.js';
 import { encodeTlv } from '../tlv.js';
 import { INSTRUCTION, STATUS } from '../transport/apdu.js';
+import { NAMED_CURVES } from '../crypto/namedCurves.js';
 import { parseSecurityInfos } from '../securityInfos.js';
 import * as simulated from './simulated.js';
 import { bytes, hex, SEEDED, withFlippedBit } from './support.js';
@@ -79,6 +81,36 @@ for (const [kind, details] of Object.entries(KINDS)) {
     );
   });
 }
+
+test("OpenSSL's key agreement does five of the seven multiplications, on every curve", async () => {
+  for (const { id: parameterId, name } of [...NAMED_CURVES, { id: 0 }]) {
+    const specimen = make({
+      protocols: { pace: [{ parameterId }], chipAuthentication: { parameterId } },
+    });
+    const asked = [];
+    const counted = (curve) => asked.push(curve) && createECDH(curve);
+    assert.equal(await outcome(specimen, { createECDH: counted }), PROVED);
+    assert.deepEqual(asked, name ? Array(5).fill(name) : []);
+  }
+  const specimen = make({ protocols: { chipAuthentication: QUICK } });
+  assert.equal(await outcome(specimen, { createECDH, chip: { secrets: { chipKey: '05' } } }), COPY);
+});
+
+test('an RSA proof may be padded, and its entry in DG14 may name no algorithm', () => {
+  const [nonce, challenge] = [bytes('BA0102'), bytes('0304')];
+  const digest = createHash('sha1').update(nonce).update(challenge).digest();
+  const covers = (header) =>
+    blockCovers(Uint8Array.of(...bytes(header), ...nonce, ...digest, 0xbc), challenge);
+  assert.deepEqual(['6A', '6BBA', '6BBBBBBA', '4A', '6BBB'].map(covers), [
+    true,
+    true,
+    true,
+    false,
+    false,
+  ]);
+  const dg14 = encodeTlv(0x6e, set(sequence(oid('2.23.136.1.1.5'), integer(1))));
+  assert.equal(parseSecurityInfos(dg14).activeSignature, undefined);
+});
 
 test('a chip with both keys must prove both', async () => {
   const protocols = { chipAuthentication: QUICK, activeAuthentication: QUICK };

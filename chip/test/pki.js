@@ -15,15 +15,19 @@ const nameOf = (country, commonName) =>
     ),
   );
 
-/** `{der, name, privateKey}` with an RSA key and no key ids. Without `issuer` it signs itself. */
+/** `{der, name, privateKey}` with no key ids, and RSA unless on `namedCurve`. Without `issuer` it signs itself. */
 export function certify(options = {}) {
   const { issuer, country = 'UT', purposes, years = [2020, 2030], serial = 1, isLink } = options;
-  const { publicKey, privateKey } = generateKeyPairSync('rsa', { modulusLength: 1024 });
+  const { namedCurve, statedKey = (spki) => spki } = options;
+  const { publicKey, privateKey } = generateKeyPairSync(namedCurve ? 'ec' : 'rsa', {
+    modulusLength: 1024,
+    namedCurve,
+  });
   const name = nameOf(country, options.name ?? (issuer ? 'signer' : 'root'));
   const usage = purposes && sequence(oid('2.5.29.37'), octets(sequence(...purposes.map(oid))));
   const method = algorithm(DIGESTS.sha256.rsa);
   const head = [integer(serial), method, issuer?.name ?? name, sequence(...years.map(time)), name];
-  const key = publicKey.export({ type: 'spki', format: 'der' });
+  const key = statedKey(publicKey.export({ type: 'spki', format: 'der' }));
   const isAuthority = isLink && sequence(oid('2.5.29.19'), octets(sequence(text(0x01, '\xff'))));
   const extension = usage ?? isAuthority;
   const body = sequence(...head, key, ...(extension ? [encodeTlv(0xa3, sequence(extension))] : []));
@@ -32,9 +36,17 @@ export function certify(options = {}) {
   return { der, name, privateKey, serial };
 }
 
-/** A ContentInfo. `method` is the signature algorithm that its signer entry states. */
+/**
+ * A ContentInfo. `method` and `parameters` are the signature algorithm that its signer entry states,
+ * `signing` is for Node's `sign`, and `asSent` encodes the signed attributes.
+ */
 export function signContent(signer, type, content, options = {}) {
   const { year = 2025, digest = 'sha256', method = DIGESTS[digest].rsa } = options;
+  const {
+    parameters = [],
+    signing,
+    asSent = (attributes) => encodeTlv(0xa0, ...attributes),
+  } = options;
   const attributes = [
     [CMS.contentType, oid(type)],
     [CMS.signingTime, year && time(year)],
@@ -43,9 +55,9 @@ export function signContent(signer, type, content, options = {}) {
   const entry = [
     sequence(signer.name, integer(signer.serial)),
     algorithm(DIGESTS[digest].oid),
-    encodeTlv(0xa0, ...attributes),
-    algorithm(method),
-    octets(sign(digest, set(...attributes), signer.privateKey)),
+    asSent(attributes),
+    sequence(oid(method), ...parameters),
+    octets(sign(digest, set(...attributes), { key: signer.privateKey, ...signing })),
   ];
   const carried = sequence(oid(type), encodeTlv(0xa0, octets(content)));
   const parts = [carried, encodeTlv(0xa0, signer.der), set(sequence(integer(1), ...entry))];

@@ -3,15 +3,12 @@ import { createPrivateKey } from 'node:crypto';
 import { describe, test } from 'node:test';
 import { signSpecimen } from '../../demo/specimens/index.js';
 import { needsSharedData, sharedJson } from '../../test/support/sharedData.js';
-import {
-  PLAIN_ECDSA,
-  requestActiveProof,
-  verifyActiveProof,
-} from '../activeAuthentication/index.js';
+import { requestActiveProof, verifyActiveProof } from '../activeAuthentication/index.js';
 import { blockCovers } from '../activeAuthentication/iso9796.js';
 import { applicationFor } from '../applications.js';
 import { authenticateChip } from '../chipAuthentication/index.js';
 import { CIPHERS, keyedCipher } from '../crypto/ciphers.js';
+import { DIGESTS } from '../crypto/hashes.js';
 import { parseSecurityInfos } from '../securityInfos.js';
 import { decodeTlv } from '../tlv.js';
 import { touch } from '../transport/files.js';
@@ -93,7 +90,7 @@ describe('active authentication', needsSharedData, () => {
 
   test("OpenSSL's ECDSA signatures, plain and in DER", () => {
     for (const { dg15, challenge, hashAlgorithm, ...signatures } of data().ecdsa.cases) {
-      const infos = { activeSignature: PLAIN_ECDSA[hashAlgorithm] };
+      const infos = { activeSignature: DIGESTS[hashAlgorithm].plainEcdsa };
       assertProves(dg15, challenge, signatures.signaturePlain, infos);
       assertProves(dg15, challenge, signatures.signatureDer, infos);
     }

@@ -1,7 +1,8 @@
 import assert from 'node:assert/strict';
+import { constants } from 'node:crypto';
 import { describe, test } from 'node:test';
 import fc from 'fast-check';
-import { integer, octets, sequence } from '../../demo/specimens/der.js';
+import { integer, octets, oid, sequence } from '../../demo/specimens/der.js';
 import { needsSharedData, sharedJson } from '../../test/support/sharedData.js';
 import { DIGESTS } from '../crypto/hashes.js';
 import { verifySecurityObject } from '../index.js';
@@ -13,7 +14,7 @@ import {
   SOD_TAG,
   verifyCardSecurity,
 } from '../passive/verifySecurityObject.js';
-import { encodeTlv, TAG } from '../tlv.js';
+import { decodeTlv, encodeTlv, TAG } from '../tlv.js';
 import { algorithm, certify, signContent } from './pki.js';
 import { bytes, hex, NOW, SEEDED, withFlippedBit } from './support.js';
 
@@ -146,6 +147,57 @@ describe('security objects of a test issuer', () => {
       assert.equal(await reasonOf(sod({ by })), 'bad_signature');
     }
     assert.equal(await reasonOf(sod({ by: certify({ issuer: signer }) })), 'unknown_issuer');
+  });
+
+  test('the identifiers and encodings that other readers take from issuers are taken', async () => {
+    const pss = {
+      method: '1.2.840.113549.1.1.10',
+      signing: { padding: constants.RSA_PKCS1_PSS_PADDING, saltLength: 32 },
+    };
+    const hash = algorithm(DIGESTS.sha256.oid);
+    const mask = sequence(oid('1.2.840.113549.1.1.8'), hash);
+    const onCurve = (statedKey) => certify({ issuer: root, namedCurve: 'secp384r1', statedKey });
+    const asBrainpool = (spki) =>
+      sequence(
+        sequence(oid('1.2.840.10045.2.1'), oid('1.3.36.3.3.2.8.1.1.11')),
+        decodeTlv(spki).children[1].bytes,
+      );
+    for (const [what, options] of Object.entries({
+      'a signer named by another serial number': { by: { ...signer, serial: 7 } },
+      'attributes of no stated length': {
+        asSent: (list) => Buffer.concat([bytes('A080'), ...list, bytes('0000')]),
+      },
+      'attributes out of order': { asSent: (list) => encodeTlv(0xa0, ...list.toReversed()) },
+      'two hashes in the signer entry': { method: DIGESTS.sha1.rsa },
+      'PSS without parameters': pss,
+      'PSS with a misstated salt': {
+        ...pss,
+        parameters: [sequence(encodeTlv(0xa0, hash), encodeTlv(0xa1, mask))],
+      },
+      'plain ECDSA': {
+        by: onCurve(),
+        method: DIGESTS.sha256.plainEcdsa,
+        signing: { dsaEncoding: 'ieee-p1363' },
+      },
+      'a key that names the wrong curve': {
+        by: onCurve(asBrainpool),
+        method: DIGESTS.sha256.ecdsa,
+      },
+    })) {
+      const file = sod(options);
+      assert.equal(await reasonOf(file), 'verified', what);
+      assert.equal(await reasonOf(withFlippedBit(file, file.length - 5)), 'bad_signature', what);
+    }
+    const ofType = (type) => encodeTlv(SOD_TAG, signContent(signer, type, listing([1, '01'])));
+    assert.equal(await reasonOf(ofType('1.2.528.1.1006.1.20.1')), 'verified');
+    assert.equal(await reasonOf(ofType('1.2.528.1.1006.1.20.2')), 'malformed');
+  });
+
+  test('a data group with an empty hash is not on the chip', () => {
+    assert.deepEqual(
+      listedDataGroups(sod({ content: listing([1, '01'], [14, ''], [15, '0000']) })),
+      [1],
+    );
   });
 
   test('a data group has one hash', async () => {

@@ -23,11 +23,19 @@ export async function testAuthority() {
    * `chip` replaced. `tap` wraps the connection.
    */
   async function enrol(specimen, changes = {}) {
-    const { files: replaced, chip, key, maxLength, tap = (same) => same, ...options } = changes;
+    const {
+      files: replaced,
+      chip,
+      key,
+      maxLength,
+      createECDH,
+      tap = (same) => same,
+      ...options
+    } = changes;
     const contents = specimenContents(specimen);
     const files = { ...contents.files, ...replaced };
     const transceive = tap(createChip({ ...contents, files, ...chip }));
-    const reading = await readChip(transceive, key ?? contents.key, { maxLength });
+    const reading = await readChip(transceive, key ?? contents.key, { maxLength, createECDH });
     return checkDocument(reading, { trustAnchors, now: NOW, ...options });
   }
   return { authority, trustAnchors, enrol };

@@ -1,6 +1,5 @@
 import { bytesToNumberBE, hexToNumber } from '@noble/curves/utils.js';
 import { randomBytes } from '@noble/hashes/utils.js';
-import { PLAIN_ECDSA } from '../../chip/activeAuthentication/index.js';
 import { CIPHERS } from '../../chip/crypto/ciphers.js';
 import {
   createKeyPair,
@@ -8,6 +7,7 @@ import {
   standardGroup,
   X942_KEY,
 } from '../../chip/crypto/groups.js';
+import { DIGESTS } from '../../chip/crypto/hashes.js';
 import { EC_KEY, RSA_KEY } from '../../chip/crypto/signature.js';
 import { PROTOCOL } from '../../chip/securityInfos.js';
 import { encodeTlv, TAG } from '../../chip/tlv.js';
@@ -85,7 +85,9 @@ function activeParts({ parameterId = BRAINPOOL_256, hash = 'sha256', modulus, se
     return { infos: [], info, key: { modulus, secret, hash } };
   }
   const { info, secret: scalar } = createKey(parameterId);
-  const infos = [sequence(oid(PROTOCOL.activeAuthentication), integer(1), oid(PLAIN_ECDSA[hash]))];
+  const infos = [
+    sequence(oid(PROTOCOL.activeAuthentication), integer(1), oid(DIGESTS[hash].plainEcdsa)),
+  ];
   return { infos, info, key: { parameterId, secret: scalar, hash } };
 }
 

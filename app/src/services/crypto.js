@@ -5,7 +5,7 @@ import {
   toArrayBuffer,
 } from 'react-native-quick-crypto';
 
-export { subtle } from 'react-native-quick-crypto';
+export { createECDH, subtle } from 'react-native-quick-crypto';
 export const randomBytes = (length) => getRandomValues(new Uint8Array(length));
 
 // In C++, because Hermes has no JIT and a portrait is tens of kilobytes.

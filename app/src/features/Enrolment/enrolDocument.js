@@ -1,6 +1,6 @@
 import { checkDocument, READ_STEPS, readChip } from '@chip';
 import { CodedError } from '@protocol';
-import { randomBytes } from '@/services/crypto';
+import { createECDH, randomBytes } from '@/services/crypto';
 import { withChip } from '@/services/nfc';
 import { loadTrustAnchors } from '@/services/trustAnchors';
 import { isSameDocument, saveScan } from '../Documents/changes';
@@ -19,7 +19,12 @@ function readHeldChip(key, { signal, onProgress, pacePolling, shortReads, t }) {
       const percent = Math.floor((100 * (READ_STEPS.indexOf(step) + fraction)) / READ_STEPS.length);
       say(`${t(`enrolment.steps.${step}`)}\n${percent}%`);
     }
-    const options = { onProgress: report, randomBytes, ...(!shortReads && { maxLength }) };
+    const options = {
+      onProgress: report,
+      randomBytes,
+      createECDH,
+      ...(!shortReads && { maxLength }),
+    };
     return readChip(transceive, key, options);
   }
   return withChip(read, { signal, pacePolling, texts });
@@ -50,7 +55,8 @@ async function readAndCheck(key, options, refreshing) {
 
 /**
  * Reads the chip, checks it once the NFC session is closed, and saves the document. An unfinished
- * read saves nothing, nor does another document than `options.rescanned`. Resolves to `{document, keptEarlier, reason, copyCheck}`.
+ * read saves nothing, nor does another document than `options.rescanned`. Resolves to
+ * `{document, keptEarlier, reason, copyCheck}`.
  */
 export const enrolDocument = (key, options) =>
   inSession(async ({ dispatch, getState }) => {

@@ -1,4 +1,10 @@
-import { createCipheriv, createDecipheriv, createHash, randomFillSync } from 'node:crypto';
+import {
+  createCipheriv,
+  createDecipheriv,
+  createECDH,
+  createHash,
+  randomFillSync,
+} from 'node:crypto';
 
 const bufferOf = (bytes) => new Uint8Array(bytes).buffer;
 
@@ -41,6 +47,15 @@ const OBJECTS = {
       createHash: (name) => void (hash = createHash(name)),
       update: (data) => void hash.update(bytesIn(data)),
       digest: () => bufferOf(hash.digest()),
+    };
+  },
+  ECDH() {
+    let pair;
+    return {
+      init: (curve) => void (pair = createECDH(curve)),
+      setPrivateKey: (key) => void pair.setPrivateKey(bytesIn(key)),
+      getPublicKey: () => bufferOf(pair.getPublicKey()),
+      computeSecret: (key) => bufferOf(pair.computeSecret(bytesIn(key))),
     };
   },
   CipherFactory: () => ({ createCipher }),
