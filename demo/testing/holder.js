@@ -10,11 +10,12 @@ import {
 import { callRelay } from '../../site/http.js';
 import { createDeviceKey } from './deviceKey.js';
 
-/** The fictional holder of ICAO's specimen passport, with a later expiry date. */
+/** The fictional holder of ICAO's specimen passport, with a later expiry date and a licence. */
 export const SAMPLE_VALUES = Object.freeze({
   name: 'ANNA MARIA ERIKSSON',
   givenNames: 'ANNA MARIA',
   surname: 'ERIKSSON',
+  nativeName: 'ANNA MARIA ERIKSSON',
   birthDate: '1974-08-12',
   sex: 'F',
   nationality: 'UTO',
@@ -22,6 +23,9 @@ export const SAMPLE_VALUES = Object.freeze({
   documentNumber: 'L898902C3',
   issuingCountry: 'UTO',
   expiryDate: '2042-04-15',
+  licenceCategories: 'AM,B',
+  categoryAMSince: '1990-09-03',
+  categoryBSince: '1993-02-17',
 });
 
 /**
