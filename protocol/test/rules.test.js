@@ -89,6 +89,9 @@ test('values must have their field’s form', () => {
     ['phone', '+46701740605', '0701740605'],
     ['email', 'anna@example.org', 'Anna@example.org'],
     ['nationality', 'DEU', 'D'],
+    ['nativeName', 'آسا المثال', '\u202eآسا'],
+    ['licenceCategories', 'AM,B,C1E', 'AM, B'],
+    ['categoryC1ESince', '1993-02-17', true],
   ]) {
     assert.deepEqual(
       [good, bad].map((value) => protocol.isFieldValue(name, value)),
@@ -103,6 +106,7 @@ test('a bad field list is refused by name', () => {
     protocol.fieldListProblem({ mode, requestedFields, optionalFields });
   assert.equal(problem(['name', 'ageOver13'], ['ageOver99']), null);
   assert.match(problem(['photo', 'ageOver12', 'constructor']), /photo, ageOver12, constructor/);
+  assert.match(problem(['categoryBSince', 'categoryZSince']), /Unknown fields: categoryZSince/);
   assert.match(problem(['name'], ['name']), /more than once: name/);
   assert.match(problem(['ageOver18', 'ageOver21'], ['ageOver25']), /At most 2/);
   assert.match(problem(['name'], [], 'login_only'), /no fields: name/);
