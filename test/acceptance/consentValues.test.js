@@ -100,10 +100,8 @@ test('a holder who starts with no document', async (t) => {
     await wallet.tap(say('consent.remedies.addDocument'));
     await wallet.tap(say('common.back'));
     await wallet.tap(say('consent.remedies.addDocument'));
-    const { name, printed } = SPECIMENS.eriksson;
-    const hasText = say('enrolment.specimens.valid');
-    await page.getByRole('radio', { name }).filter({ hasText }).click();
-    for (const [field, value] of Object.entries(printed)) {
+    await wallet.pickSpecimen(SPECIMENS.eriksson);
+    for (const [field, value] of Object.entries(SPECIMENS.eriksson.printed)) {
       await wallet.textbox(say(`enrolment.fields.${field}`)).fill(value);
     }
     await wallet.tap(say('enrolment.read'));

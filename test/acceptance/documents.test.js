@@ -263,7 +263,7 @@ test('in Arabic: the read, an expired passport with its tag, and a tampered one'
 
   // Left unanswered, so that the read stays on screen.
   await page.route('**/specimens/anchors.json', () => {}, { times: 1 });
-  await tap(say('enrolment.read'));
+  await Promise.all([page.waitForRequest('**/specimens/anchors.json'), tap(say('enrolment.read'))]);
   await sees(say('enrolment.steps.copyCheck'));
   await look(wallet, 'reading-ar');
   await tap(say('common.cancel'));

@@ -74,7 +74,6 @@ export const setFaceMatch = (documentId, faceMatch) =>
     if (faceMatch === 'match') await forgetMismatch(session.vault, document);
   });
 
-/** A mismatch outlasts its document, so that adding the document again does not clear it. */
 /** Takes the pass from each document that a trust set objects to. */
 export const applyTrustSet = (set) =>
   inSession(async ({ vault, dispatch, getState }) => {
@@ -89,6 +88,7 @@ export const applyTrustSet = (set) =>
     await Promise.allSettled(changed.map((each) => vault.put('documents', each.id, each)));
   });
 
+/** A mismatch outlasts its document, so that adding the document again does not clear it. */
 export const deleteDocument = (documentId) =>
   inSession(async (session) => {
     const document = selectDocument(session.getState(), documentId);
