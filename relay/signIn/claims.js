@@ -46,11 +46,18 @@ export const CLAIMS = [
   ...FIELD_OF_CLAIM.keys(),
 ];
 
-// The standard has unknown scopes ignored. A misspelt field would then become a mere login.
 const MISSPELT = new Set(Object.keys(STANDARD_CLAIMS).map(snakeCase));
 const isMisspelt = (scope) =>
   !FIELDS_OF_SCOPE.has(scope) &&
   (fieldSource(scope) || MISSPELT.has(scope) || /^(age_?over|category_)/i.test(scope));
+
+/** The standard has unknown scopes ignored. A misspelt field would then become a mere login. */
+export function checkSpelling(scope) {
+  const misspelt = scope.split(' ').filter(isMisspelt);
+  if (misspelt.length) {
+    throw new CodedError('invalid_fields', `Unknown scopes: ${misspelt.join(', ')}.`);
+  }
+}
 
 /** The `claims` parameter as `[claim, wish]` pairs. Both of its members get the same claims. */
 export function namedClaims({ claims = '{}' }) {
@@ -62,10 +69,6 @@ export function namedClaims({ claims = '{}' }) {
 export function fieldsAskedBy(params) {
   const scopes = params.scope?.split(' ') ?? [];
   if (!scopes.includes('openid')) throw new CodedError('invalid_fields', 'Ask for openid too.');
-  const misspelt = scopes.filter(isMisspelt);
-  if (misspelt.length) {
-    throw new CodedError('invalid_fields', `Unknown scopes: ${misspelt.join(', ')}.`);
-  }
   const named = namedClaims(params).filter(([claim]) => FIELD_OF_CLAIM.has(claim));
   const fieldsOf = (pairs) => pairs.map(([claim]) => FIELD_OF_CLAIM.get(claim));
   const essential = fieldsOf(named.filter(([, wish]) => wish?.essential === true));
