@@ -74,7 +74,7 @@ export async function resample(runtime, image, options) {
       dims: [1, image.height, image.width, 4],
     },
     starts: integers([0, top, left, 0]),
-    ends: integers([1, bottom, right, 3]),
+    ends: integers([1, bottom, right, 4]),
     theta: floats(theta, [1, 2, 3]),
     grid: integers([1, 3, height * samples, width * samples]),
     cells: integers([1, 3, height, samples, width, samples]),

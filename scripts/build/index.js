@@ -1,7 +1,8 @@
 import { existsSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
-import { join } from 'node:path';
+import { join, relative } from 'node:path';
 import { contentHash } from '../lib/contentHash.js';
 import { ROOT, step } from '../lib/shell.js';
+import { readFaceSettings, THRESHOLD_MISSING } from './faceModels/settings.js';
 
 export const MODELS_DIRECTORY = 'app/generated/models';
 
@@ -17,6 +18,7 @@ const NEVER_BUILT = [
 ];
 
 // The step `name` is the default export of ./<name>.js. It writes `output`, or build/<name>/.
+// It is stale when its `inputs` change, or its `settings`, or the file that they name.
 const STEPS = [
   {
     name: 'specimens',
@@ -32,6 +34,7 @@ const STEPS = [
       'scripts/lib/onnx.js',
       'vision/mrz/alphabet.js',
     ],
+    settings: readFaceSettings,
     output: MODELS_DIRECTORY,
   },
   {
@@ -43,13 +46,20 @@ const STEPS = [
   },
 ];
 
-async function buildIfStale({ name, doing, inputs, except = [], output = `build/${name}` }) {
-  const directory = join(ROOT, output);
-  const stamp = join(ROOT, 'build', `${name}.sha256`);
-  const hash = contentHash(ROOT, {
-    inputs: [`scripts/build/${name}.js`, 'package-lock.json', ...inputs],
+function hashOf({ name, inputs, except = [], settings }) {
+  const { file, ...values } = settings?.() ?? {};
+  const named = file ? [relative(ROOT, file)] : [];
+  const files = contentHash(ROOT, {
+    inputs: [`scripts/build/${name}.js`, 'package-lock.json', ...inputs, ...named],
     except: [...NEVER_BUILT, ...except],
   });
+  return [files, ...Object.values(values)].join('');
+}
+
+async function buildIfStale({ name, doing, output = `build/${name}`, ...sources }) {
+  const directory = join(ROOT, output);
+  const stamp = join(ROOT, 'build', `${name}.sha256`);
+  const hash = hashOf({ name, ...sources });
   if (existsSync(directory) && existsSync(stamp) && readFileSync(stamp, 'utf8') === hash) return;
 
   rmSync(stamp, { force: true });
@@ -70,6 +80,8 @@ export async function buildStaleSteps(names = []) {
   const wanted = STEPS.filter(({ name }) => !names.length || names.includes(name)).flatMap(
     ({ name, needs = [] }) => [...needs, name],
   );
+  const face = readFaceSettings();
+  if (face.file && !face.threshold && wanted.includes('wallet')) throw new Error(THRESHOLD_MISSING);
   for (const each of STEPS) {
     if (wanted.includes(each.name)) await buildIfStale(each);
   }

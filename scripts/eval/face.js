@@ -1,21 +1,40 @@
-import { existsSync } from 'node:fs';
-import { join } from 'node:path';
-import { matchesPortrait, readPortrait, recogniser } from '../../vision/face/index.js';
+import { readPortrait, recogniser } from '../../vision/face/index.js';
+import { readFaceSettings } from '../build/faceModels/settings.js';
 import { createNodeRuntime, loadImage } from '../lib/vision.js';
-import { lfwPairs, portraitPairs } from './facePairs.js';
+import { pairsIn } from './facePairs.js';
 
-const accepted = (pairs) => pairs.filter(({ isAccepted }) => isAccepted).length;
-const rateOf = (pairs) => (pairs.length ? accepted(pairs) / pairs.length : 0);
+/** The shares of impostors that may be accepted, and what is added for people who were not seen. */
+const [MOST_OVERALL, MOST_IN_GROUP, MARGIN] = [0.001, 0.004, 0.02];
+const ENOUGH_IMPOSTORS = 100_000;
 
-function report(name, pairs) {
-  const scores = pairs
+const highestFirst = (pairs) =>
+  pairs
     .map(({ score }) => score)
     .filter(Number.isFinite)
-    .sort((a, b) => a - b);
+    .sort((a, b) => b - a);
+
+function byGroup(pairs) {
+  const names = [...new Set(pairs.map(({ group }) => group).filter(Boolean))].sort();
+  return names.map((name) => [name, pairs.filter(({ group }) => group === name)]);
+}
+
+function findThreshold(impostors) {
+  const scoreAt = (pairs, share) => highestFirst(pairs)[Math.floor(pairs.length * share)] ?? 0;
+  const inGroups = byGroup(impostors).map(([, pairs]) => scoreAt(pairs, MOST_IN_GROUP));
+  const least = Math.max(scoreAt(impostors, MOST_OVERALL), ...inGroups);
+  return Math.ceil((least + MARGIN) * 100) / 100;
+}
+
+/** Prints how many of the pairs are accepted, and gives their share: null if there are none. */
+function report(name, pairs, threshold) {
+  if (!pairs.length) return null;
+  const scores = highestFirst(pairs);
+  const accepted = scores.filter((score) => score >= threshold).length;
   const range = scores.length
-    ? `, scores ${scores[0].toFixed(3)} to ${scores.at(-1).toFixed(3)}`
+    ? `, scores ${scores.at(-1).toFixed(3)} to ${scores[0].toFixed(3)}`
     : '';
-  console.log(`${name}: ${accepted(pairs)} of ${pairs.length} accepted${range}`);
+  console.log(`${name}: ${accepted} of ${pairs.length} accepted${range}`);
+  return accepted / pairs.length;
 }
 
 /** Each picture's face, or null where none is found. Such a picture matches nothing. */
@@ -33,29 +52,32 @@ async function describeAll(files) {
   return faces;
 }
 
-/** Scores the app's comparison on a folder with people.csv, or on LFW with its pairs.txt. */
+/** Scores the app's comparison, and finds the threshold that the folder's impostors call for. */
 export default async function scoreFaces(directory) {
-  const isLfw = existsSync(join(directory, 'pairs.txt'));
-  const listed = isLfw ? lfwPairs(directory) : portraitPairs(directory);
+  const listed = pairsIn(directory);
   const faces = await describeAll(listed.flatMap(({ files }) => files));
   const pairs = listed.map((pair) => {
     const [portrait, selfie] = pair.files.map((file) => faces.get(file));
-    if (!portrait || !selfie) return pair;
-    const isAccepted = matchesPortrait(recogniser, portrait, [selfie]);
-    return { ...pair, isAccepted, score: recogniser.similarity(portrait, selfie) };
+    return portrait && selfie ? { ...pair, score: recogniser.similarity(portrait, selfie) } : pair;
   });
-
   const genuine = pairs.filter(({ isSame }) => isSame);
-  const impostors = pairs.filter(({ isSame }) => !isSame);
-  const names = [...new Set(impostors.map(({ group }) => group).filter(Boolean))].sort();
-  const groups = names.map((name) => impostors.filter(({ group }) => group === name));
-  console.log(`Threshold: ${recogniser.threshold}`);
-  report('The same person', genuine);
-  report('Another person', impostors);
-  groups.forEach((group, index) => report(`Another person, both ${names[index]}`, group));
-  return {
-    trueAccept: rateOf(genuine),
-    falseAccept: rateOf(impostors),
-    worstGroupFalseAccept: groups.length ? Math.max(...groups.map(rateOf)) : rateOf(impostors),
-  };
+  const impostors = pairs.filter(({ isSame, isFitted }) => !isSame && !isFitted);
+  const fitted = pairs.filter(({ isFitted }) => isFitted);
+
+  const foundThreshold = findThreshold(fitted.length ? fitted : impostors);
+  const own = readFaceSettings();
+  const threshold = own.threshold ?? (own.file ? foundThreshold : recogniser.threshold);
+  console.log(
+    `Threshold: ${threshold}. These pictures call for IDV_FACE_THRESHOLD=${foundThreshold}.`,
+  );
+  if (impostors.length < ENOUGH_IMPOSTORS) {
+    console.log('So few impostors call for too low a threshold. Find it on UTKFace as well.');
+  }
+  const trueAccept = report('The same person', genuine, threshold);
+  const falseAccept = report('Another person', impostors, threshold);
+  const inGroups = byGroup(impostors).map(([name, group]) =>
+    report(`Another person, both ${name}`, group, threshold),
+  );
+  const worstGroupFalseAccept = inGroups.length ? Math.max(...inGroups) : falseAccept;
+  return { trueAccept, falseAccept, worstGroupFalseAccept, threshold, foundThreshold };
 }

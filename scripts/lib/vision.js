@@ -2,7 +2,9 @@ import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import jpeg from 'jpeg-js';
 import { PNG } from 'pngjs';
+import { recogniser } from '../../vision/face/index.js';
 import { createRuntime, resample } from '../../vision/index.js';
+import { readFaceSettings, THRESHOLD_MISSING } from '../build/faceModels/settings.js';
 import { MODELS_DIRECTORY } from '../build/index.js';
 import { ROOT } from './shell.js';
 
@@ -14,6 +16,13 @@ export const createNodeRuntime = () =>
     load: () => import('../nodeRuntime/index.js'),
     locate: (name) => join(ROOT, MODELS_DIRECTORY, `${name}.onnx`),
   });
+
+/** The recogniser with the threshold that set-up gives the app. */
+export function builtRecogniser() {
+  const { file, threshold } = readFaceSettings();
+  if (file && !threshold) throw new Error(THRESHOLD_MISSING);
+  return { ...recogniser, threshold: threshold ?? recogniser.threshold };
+}
 
 /** The RGBA pixels of a JPEG or PNG file's bytes. */
 function decodeImage(bytes) {

@@ -1,5 +1,11 @@
 export const average = (values) => values.reduce((sum, value) => sum + value, 0) / values.length;
 
+export function dot(a, b) {
+  let sum = 0;
+  for (let at = 0; at < a.length; at++) sum += a[at] * b[at];
+  return sum;
+}
+
 export const centreOf = (points) => [0, 1].map((axis) => average(points.map((at) => at[axis])));
 
 export const angleOf = ([x1, y1], [x2, y2]) => Math.atan2(y2 - y1, x2 - x1);

@@ -13,7 +13,6 @@ const POINTS = {
   leftEyeInner: 362,
   leftEyeOuter: 263,
   noseTip: 1,
-  noseBase: 2,
   mouthRight: 61,
   mouthLeft: 291,
   forehead: 10,

@@ -1,10 +1,9 @@
 import { createGraph } from '../../lib/onnx.js';
-import { addWeight, asChannels, asKernel, readModel } from './weights.js';
+import { addWeight, asChannels, asKernel } from './weights.js';
 
 const SAME_MEANING = {
   Add: 'Add',
   AddV2: 'Add',
-  Mul: 'Mul',
   Prelu: 'PRelu',
   Relu: 'Relu',
   Sigmoid: 'Sigmoid',
@@ -21,9 +20,7 @@ const sliding = ({ strides, padding }) => ({
  * A convolutional TensorFlow.js graph as ONNX, with the input `image`, [1, 3, side, side] in
  * RGB. `outputs` lists, for each output, the nodes whose values it strings together, channels last.
  */
-export function convertGraphModel(specifier, { side, blueFirst, outputs }) {
-  const { json, weights } = readModel(specifier);
-  const nodes = new Map(json.modelTopology.node.map((node) => [node.name, node]));
+export function convertGraphModel({ nodes, weights }, { side, outputs }) {
   const graph = createGraph();
   const { node, ints } = graph;
   const converted = new Map();
@@ -38,26 +35,20 @@ export function convertGraphModel(specifier, { side, blueFirst, outputs }) {
   }
 
   const operations = {
-    Placeholder() {
-      const image = graph.input('image', 'float32', [1, 3, side, side]);
-      return blueFirst ? node('Gather', [image, ints([2, 1, 0])], { axis: 1 }) : image;
-    },
+    Placeholder: () => graph.input('image', 'float32', [1, 3, side, side]),
     Const: ({ name }) => addWeight(graph, weights.get(name)),
     Conv2D: convolve,
     _FusedConv2D: convolve,
-    DepthwiseConv2dNative({ input: [image, kernel], attr }) {
+    DepthwiseConv2dNative({ input: [image, kernel, ...bias], attr }) {
       const filters = node('Transpose', [valueOf(kernel)], { perm: [2, 3, 0, 1] });
       const group = weights.get(kernel).shape[2];
-      return node('Conv', [valueOf(image), filters], { ...sliding(attr), group });
+      return node('Conv', [valueOf(image), filters, ...bias.map(valueOf)], {
+        ...sliding(attr),
+        group,
+      });
     },
     MaxPool: ({ input: [image], attr }) =>
       node('MaxPool', [valueOf(image)], { ...sliding(attr), kernel_shape: spatial(attr.ksize) }),
-    Mean: ({ input: [image] }) => node('GlobalAveragePool', [valueOf(image)]),
-    // Keras spells ReLU6 as max(min(relu(x), 6), 0). As one Clip, it fuses with the convolution.
-    Maximum({ input: [capped, floor] }) {
-      const [rectified, ceiling] = nodes.get(capped).input;
-      return node('Clip', [nodes.get(rectified).input[0], floor, ceiling].map(valueOf));
-    },
     // These models pad only by adding channels, which is the last of the eight numbers.
     Pad({ input: [image, amounts] }) {
       const channels = weights.get(amounts).bytes.readInt32LE(28);
@@ -67,7 +58,8 @@ export function convertGraphModel(specifier, { side, blueFirst, outputs }) {
 
   function convert(source) {
     if (operations[source.op]) return operations[source.op](source);
-    if (!SAME_MEANING[source.op]) throw new Error(`${specifier} needs the operation ${source.op}.`);
+    if (!SAME_MEANING[source.op])
+      throw new Error(`${source.name} needs the operation ${source.op}.`);
     return node(SAME_MEANING[source.op], source.input.map(operand));
   }
 

@@ -3,42 +3,37 @@ import { createRequire } from 'node:module';
 import { dirname, join } from 'node:path';
 import { onnx, TYPES } from '../../lib/onnx.js';
 
-const { FLOAT, FLOAT16, INT32, UINT8 } = onnx.TensorProto.DataType;
+const { FLOAT, FLOAT16, INT32 } = onnx.TensorProto.DataType;
 const STORED = {
   float32: { dataType: FLOAT, size: 4 },
   float16: { dataType: FLOAT16, size: 2 },
   int32: { dataType: INT32, size: 4 },
-  uint8: { dataType: UINT8, size: 1 },
 };
 
-/** A TensorFlow.js model in an installed package: its JSON, and its weights' bytes by name. */
+/** A TensorFlow.js model in an installed package: its nodes and its weights' bytes, by name. */
 export function readModel(specifier) {
   const file = createRequire(import.meta.url).resolve(specifier);
   const json = JSON.parse(readFileSync(file, 'utf8'));
-  const [{ paths, weights: entries }] = json.weightsManifest ?? json;
+  const [{ paths, weights: entries }] = json.weightsManifest;
   const bytes = Buffer.concat(paths.map((path) => readFileSync(join(dirname(file), path))));
   const weights = new Map();
   let offset = 0;
   for (const { name, shape, dtype, quantization } of entries) {
     const { dataType, size } = STORED[quantization?.dtype ?? dtype];
     const end = offset + shape.reduce((length, side) => length * side, size);
-    weights.set(name, { name, shape, dataType, quantization, bytes: bytes.subarray(offset, end) });
+    weights.set(name, { name, shape, dataType, bytes: bytes.subarray(offset, end) });
     offset = end;
   }
-  return { json, weights };
+  return { nodes: new Map(json.modelTopology.node.map((node) => [node.name, node])), weights };
 }
 
 /**
  * Adds a weight to `graph` as float32. It stays as small as it was published: the runtime widens
  * and reorders it once, when the model loads.
  */
-export function addWeight(graph, { name, shape, dataType, quantization, bytes }) {
+export function addWeight(graph, { name, shape, dataType, bytes }) {
   graph.parts.initializer.push({ name, dims: shape, dataType, rawData: bytes });
-  const widened = graph.node('Cast', [name], { to: TYPES.float32 });
-  if (dataType !== UINT8) return widened;
-  const number = (value) => graph.constant(Float32Array.of(value));
-  const scaled = graph.node('Mul', [widened, number(quantization.scale)]);
-  return graph.node('Add', [scaled, number(quantization.min)]);
+  return graph.node('Cast', [name], { to: TYPES.float32 });
 }
 
 /** TensorFlow keeps a kernel as [height, width, in, out], and ONNX as [out, in, height, width]. */
