@@ -2,7 +2,7 @@ import { statSync } from 'node:fs';
 import { resolve } from 'node:path';
 
 // Each is the default export of ./<name>.js: `async (directory) => figures`.
-const PIPELINES = ['face', 'mrz'];
+const PIPELINES = ['face', 'liveness', 'mrz'];
 
 function refuse(message) {
   console.error(message);

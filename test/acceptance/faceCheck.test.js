@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { loadImage } from '../../scripts/lib/vision.js';
 import { STEP_MS } from '../../vision/face/liveness.js';
 import { tapThrough } from '../support/accounts.js';
 import { faceCheckOf, passportOf } from '../support/faceCheck.js';
@@ -13,7 +14,7 @@ import {
   storageOf,
 } from '../support/index.js';
 import { assertNothingCut, enlargeText } from '../support/layout.js';
-import { needsSharedData } from '../support/sharedData.js';
+import { needsSharedData, sharedPath } from '../support/sharedData.js';
 
 const MINUTE = 60_000;
 // The two men are of one ethnicity, which is the hard case.
@@ -67,7 +68,16 @@ test('check 3: the holder’s live face matches, and the score is 70', needsShar
   assert.equal(await wallet.score(), 70);
   await wallet.restart();
   assert.equal(await wallet.score(), 70);
-  assert.equal((await wallet.vault.list('documents'))[0].faceMatch, 'match');
+  const [{ faceCheck, ...document }] = await wallet.vault.list('documents');
+  assert.deepEqual([document.faceMatch, faceCheck], ['match', 2]);
+
+  // As release 0.2.0 saved it.
+  await wallet.vault.put('documents', document.id, document);
+  await wallet.restart();
+  await wallet.tap(wallet.say('documentTypes.passport'));
+  await wallet.sees(wallet.say('face.outdated'));
+  await wallet.button(wallet.say('documents.checkFace')).waitFor();
+  await look(wallet, 'outdated');
 });
 
 test('checks that do not pass', needsSharedData, async (t) => {
@@ -100,49 +110,88 @@ test('checks that do not pass', needsSharedData, async (t) => {
     assert.deepEqual(await wallet.vault.list('faceTries'), []);
   });
 
-  await t.test('a still and a tilted print make no turn', async () => {
-    const prints = [35, -35, 50, -50].map((degrees) => tiltedPrint(selfie, degrees));
-    for (const shown of [[selfie], prints]) {
-      await check.begin(selfie);
-      for (const image of shown) {
-        await check.camera.show(image);
-        await check.camera.judged();
-      }
-      await check.camera.show(selfie);
-      assert.equal(await wallet.page.getByText(/Step [34] of 4/).count(), 0);
-      await wallet.advance(STEP_MS);
-      await check.outcome('timed_out');
+  await t.test('a still, a tilted print and a curved one make no turn', async () => {
+    const curved = (side) => loadImage(sharedPath(`face-prints/${HOLDER}_curved_${side}.jpg`));
+    await check.begin(selfie);
+    const tilted = [50, -50].map((degrees) => tiltedPrint(selfie, degrees));
+    for (const image of [selfie, ...tilted, curved('left'), curved('right')]) {
+      await check.camera.show(image);
+      await check.camera.judged();
     }
+    await check.camera.show(selfie);
+    await check.camera.judged();
+    await wallet.sees(/Step 2 of 8/);
+    await wallet.advance(STEP_MS);
+    await check.outcome('timed_out');
   });
 
-  await t.test('a swap is the third failure, and its wait outlasts a restart', async () => {
+  await t.test('leaving after the first turn is the second failure', async () => {
     const [turn] = await check.begin(selfie);
-    await check.camera.show(faceImage(OTHER, turn));
-    await check.outcome('changed_person');
-    await seesWait(1);
-    await look(wallet, 'wait');
-    assert.equal(await saved(), 'not_done');
-
-    await wallet.setLanguage('ar');
-    check = await open();
-    await seesWait(1);
-    assert.ok(await wallet.button(wallet.say('face.start')).isDisabled());
-    await wallet.advance(MINUTE);
+    await check.move(HOLDER, turn);
+    await tapThrough(wallet, 'face.later', 'documents.checkFace');
   });
 
   await t.test(
-    'in Arabic, another person gives no_match, which only the holder clears',
+    'a swap is the third failure, and its wait outlasts a restart and a changed clock',
     async () => {
+      const [turn] = await check.begin(selfie);
+      await check.camera.show(faceImage(OTHER, turn));
+      await check.outcome('changed_person');
+      await seesWait(1);
+      await look(wallet, 'wait');
+      assert.equal(await saved(), 'not_done');
+
+      await wallet.page.clock.setSystemTime(
+        (await wallet.page.evaluate(() => Date.now())) + 10 * MINUTE,
+      );
+      await wallet.setLanguage('ar');
+      check = await open();
+      await seesWait(1);
+      assert.ok(await wallet.button(wallet.say('face.start')).isDisabled());
+      await wallet.advance(MINUTE);
+    },
+  );
+
+  await t.test(
+    'in Arabic, another person gives no_match, which only the holder’s face clears',
+    async () => {
+      await check.begin(selfie);
+      await look(wallet, 'turn-ar');
+      await tapThrough(wallet, 'face.later', 'documents.checkFace');
       await check.follow(OTHER);
       await check.outcome('no_match');
       await look(wallet, 'no-match');
       assert.equal(await saved(), 'no_match');
+
+      await tapThrough(wallet, 'face.later', 'documents.delete', 'documents.confirmDelete');
+      await wallet.atHome();
+      await wallet.enrol(passportOf(HOLDER));
+      assert.equal(await saved(), 'no_match');
+      check = await open();
+      assert.ok(await wallet.button(wallet.say('face.start')).isDisabled());
       await wallet.advance(5 * MINUTE);
       await check.follow(HOLDER);
       await check.outcome('match');
       assert.equal(await saved(), 'match');
+      assert.deepEqual(await wallet.vault.list('faceTries'), []);
     },
   );
+});
+
+test('a drawn specimen says that it is one, and gives no mismatch', needsSharedData, async (t) => {
+  const { wallet } = await readyWallet(t, { documents: [] });
+  const check = faceCheckOf(wallet, await liveCamera(wallet.page));
+  await wallet.readChip(SPECIMENS.eriksson);
+  await wallet.sees(wallet.say('face.drawing'));
+  await look(wallet, 'drawing-read');
+  await wallet.tap(wallet.say('documents.checkFace'));
+  await wallet.button(wallet.say('face.start')).waitFor();
+  await look(wallet, 'drawing-intro');
+  await check.follow(HOLDER);
+  await check.outcome('drawing');
+  await look(wallet, 'drawing');
+  assert.equal((await wallet.vault.list('documents'))[0].faceMatch, 'not_done');
+  assert.deepEqual(await wallet.vault.list('faceTries'), []);
 });
 
 test('a denied camera is explained, and an unreadable chip photo is no mismatch', async (t) => {

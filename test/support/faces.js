@@ -1,3 +1,4 @@
+import { printOf } from '../../scripts/eval/print.js';
 import { loadImage } from '../../scripts/lib/vision.js';
 import { sharedPath } from './sharedData.js';
 
@@ -37,11 +38,4 @@ export const sideBySide = (first, second) =>
   );
 
 /** A flat print of the picture, turned about its upright axis, `distance` widths from the lens. */
-export function tiltedPrint(image, degrees, distance = 1.5) {
-  const [cos, sin] = [Math.cos, Math.sin].map((of) => of((degrees * Math.PI) / 180));
-  const [middleX, middleY, away] = [image.width / 2, image.height / 2, distance * image.width];
-  return paint(image, (x, y) => {
-    const along = ((x - middleX) * away) / (away * cos - (x - middleX) * sin);
-    return pixel(image, middleX + along, middleY + ((y - middleY) * (away + along * sin)) / away);
-  });
-}
+export const tiltedPrint = (image, turn, distance) => printOf(image, { turn, distance });

@@ -1,3 +1,3 @@
-export { matchesPortrait, nextLiveness, startLiveness } from './liveness.js';
+export { matchesPortrait, nextLiveness, startLiveness, TURNS, turnsMade } from './liveness.js';
 export { inspectFrame, readFrame, readPortrait } from './read.js';
 export { recogniser } from './recogniser.js';

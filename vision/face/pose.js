@@ -1,8 +1,9 @@
 import { centreOf } from './geometry.js';
+import { LEAST_RELIEF, reliefFeatures, reliefScore } from './relief.js';
 
 // Both measures are positive when the head turns to its own left, which is a picture's right.
 const FRONT = { yaw: 15 };
-const TURNED = { yaw: 27, noseShift: 0.24 };
+const TURNED = { yaw: 25, noseShift: 0.22 };
 
 function yawOf({ rightEdge, leftEdge }) {
   const [across, down, depth] = leftEdge.map((value, axis) => value - rightEdge[axis]);
@@ -11,7 +12,7 @@ function yawOf({ rightEdge, leftEdge }) {
 
 /**
  * How far the nose's tip lies beside the line from between the eyes to the mouth, in eye spans.
- * A real nose leaves that line as the head turns. On a flat print it stays there.
+ * A real nose leaves that line as the head turns.
  */
 function noseShiftOf({ rightEyeOuter, leftEyeOuter, mouthRight, mouthLeft, noseTip }) {
   const eyes = centreOf([rightEyeOuter, leftEyeOuter]);
@@ -21,11 +22,22 @@ function noseShiftOf({ rightEyeOuter, leftEyeOuter, mouthRight, mouthLeft, noseT
   return beside(noseTip) / (beside(leftEyeOuter) - beside(rightEyeOuter));
 }
 
+/** The `side` that the landmarks turn to, and how far: a `reach` of 1 is enough for a turn. */
+export function turnOf(landmarks) {
+  const yaw = yawOf(landmarks);
+  const noseShift = Math.sign(yaw) * noseShiftOf(landmarks);
+  return {
+    side: yaw > 0 ? 'left' : 'right',
+    isFront: Math.abs(yaw) <= FRONT.yaw,
+    reach: Math.min(Math.abs(yaw) / TURNED.yaw, noseShift / TURNED.noseShift),
+  };
+}
+
 /** `front`, `left`, `right` (the person's own) or `between`, in a picture that is not mirrored. */
-export function poseOf(landmarks) {
-  const [yaw, noseShift] = [yawOf(landmarks), noseShiftOf(landmarks)];
-  if (Math.abs(yaw) <= FRONT.yaw) return 'front';
-  if (yaw >= TURNED.yaw && noseShift >= TURNED.noseShift) return 'left';
-  if (-yaw >= TURNED.yaw && -noseShift >= TURNED.noseShift) return 'right';
-  return 'between';
+export async function poseOf(runtime, image, landmarks) {
+  const { side, isFront, reach } = turnOf(landmarks);
+  if (isFront) return 'front';
+  if (reach < 1) return 'between';
+  const features = await reliefFeatures(runtime, image, landmarks, side);
+  return reliefScore(features) >= LEAST_RELIEF ? side : 'between';
 }

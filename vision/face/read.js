@@ -32,7 +32,8 @@ export async function inspectFrame(runtime, image) {
   const square = landmarks ? squareAround(landmarks) : middleOf(image);
   if (await isPoorlyLit(runtime, image, square)) return { problem: 'poor_light' };
   const problem = landmarks ? framingProblem(image, square, landmarks) : 'no_face';
-  return problem ? { problem } : { pose: poseOf(landmarks), landmarks, square };
+  if (problem) return { problem };
+  return { pose: await poseOf(runtime, image, landmarks), landmarks, square };
 }
 
 /** What the liveness rules need of a frame: `{pose, face}`, or `{problem}`. */

@@ -2,7 +2,9 @@ import assert from 'node:assert/strict';
 import { readFileSync } from 'node:fs';
 import { test } from 'node:test';
 import scoreFaces from '../../scripts/eval/face.js';
-import { createNodeRuntime, warpImage } from '../../scripts/lib/vision.js';
+import { dimAndNoisy } from '../../scripts/eval/camera.js';
+import { printAttack } from '../../scripts/eval/printAttack.js';
+import { createNodeRuntime, loadImage, warpImage } from '../../scripts/lib/vision.js';
 import {
   blankWall,
   exposed,
@@ -12,6 +14,7 @@ import {
 } from '../../test/support/faces.js';
 import { needsSharedData, sharedPath } from '../../test/support/sharedData.js';
 import { inspectFrame, readFrame, readPortrait, recogniser } from '../face/index.js';
+import { reliefScore } from '../face/relief.js';
 
 const runtime = createNodeRuntime();
 const inspect = (image) => inspectFrame(runtime, image);
@@ -30,9 +33,9 @@ test('a wall has no face, and a dark room has poor light', async () => {
 test('the threshold keeps its limits, overall and in every group', needsSharedData, async (t) => {
   t.mock.method(console, 'log', () => {});
   const figures = await scoreFaces(sharedPath('faces'));
-  assert.ok(figures.trueAccept >= 0.98, JSON.stringify(figures));
-  assert.ok(figures.falseAccept <= 0.001, JSON.stringify(figures));
-  assert.ok(figures.worstGroupFalseAccept <= 0.01, JSON.stringify(figures));
+  const { foundThreshold, threshold, ...rates } = figures;
+  assert.deepEqual(rates, { trueAccept: 1, falseAccept: 0, worstGroupFalseAccept: 0 });
+  assert.ok(foundThreshold > 0.5 && foundThreshold <= threshold, JSON.stringify(figures));
 });
 
 test(
@@ -52,6 +55,30 @@ test('a tilted print is no turn', needsSharedData, async () => {
     for (const degrees of [-60, -50, -35, 35, 50, 60]) {
       const { pose } = await inspect(tiltedPrint(faceImage(id, 'front'), degrees, 1));
       assert.ok(!['left', 'right'].includes(pose), `${id} at ${degrees}°`);
+    }
+  }
+});
+
+test('a bent print that fools the landmarks is no turn', needsSharedData, async () => {
+  for (const name of ['043_curved_left', '043_curved_right', '067_flat_left', '067_flat_right']) {
+    assert.equal((await inspect(loadImage(sharedPath(`face-prints/${name}.jpg`)))).pose, 'between');
+  }
+  const app = { runtime, recogniser, marginOf: reliefScore };
+  const poses = [];
+  for await (const { pose } of printAttack(app, faceImage('043', 'front'), {
+    seed: 'test',
+    poses: 40,
+  })) {
+    poses.push(pose);
+  }
+  assert.ok(poses.length >= 10, `only ${poses.length} poses fooled the landmarks`);
+  assert.deepEqual(new Set(poses), new Set(['between']));
+});
+
+test('the darkest skin makes its turns in dim, noisy light', needsSharedData, async () => {
+  for (const id of ['096', '137']) {
+    for (const pose of ['front', 'left', 'right']) {
+      assert.equal((await inspect(dimAndNoisy(faceImage(id, pose), id))).pose, pose, id);
     }
   }
 });

@@ -1,7 +1,8 @@
 import { useEffect, useState } from 'react';
-import { useDispatch } from 'react-redux';
+import { useDispatch, useSelector } from 'react-redux';
+import { selectDocument } from '../Documents/documentsSlice';
 import { storableError } from '../storableError';
-import { concludeCheck, prepareCheck } from './attempt';
+import { commitAttempt, concludeCheck, prepareCheck } from './attempt';
 
 /**
  * `stage` is `busy`, `error`, `filming`, or `ready` with the last attempt's `outcome`, if any.
@@ -9,6 +10,7 @@ import { concludeCheck, prepareCheck } from './attempt';
  */
 export function useFaceCheck(documentId) {
   const dispatch = useDispatch();
+  const document = useSelector((state) => selectDocument(state, documentId));
   const [check, setCheck] = useState(() => ({ stage: 'busy', work: prepareCheck(documentId) }));
   const { stage, work, portrait } = check;
   const change = (changes) => setCheck((earlier) => ({ ...earlier, ...changes }));
@@ -26,9 +28,11 @@ export function useFaceCheck(documentId) {
     error: check.error,
     outcome: check.outcome,
     waitEnd: check.waitEnd,
+    isDrawing: Boolean(document?.hasDrawnPhoto),
     start: () => change({ stage: 'filming' }),
     retry: () => change({ stage: 'busy' }),
+    commit: () => dispatch(commitAttempt(document)),
     conclude: (liveness) =>
-      change({ stage: 'busy', work: concludeCheck(documentId, portrait, liveness) }),
+      change({ stage: 'busy', work: concludeCheck(document, portrait, liveness) }),
   };
 }

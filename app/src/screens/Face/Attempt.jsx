@@ -1,4 +1,5 @@
 import { View } from 'react-native';
+import { TURNS, turnsMade } from '@vision/face';
 import Headline from '@/components/Headline';
 import StepBar from '@/components/StepBar';
 import { useAnnouncement } from '@/components/useAnnouncement';
@@ -7,7 +8,20 @@ import { useAttempt } from '@/features/Face/useAttempt';
 import { useLocale } from '@/features/Settings/useLocale';
 import FaceCamera from './FaceCamera';
 
-function Instructions({ steps, step }) {
+/** The bar has a part for each turn, so that its length gives nothing of the sequence away. */
+function Progress({ liveness }) {
+  const { t } = useLocale();
+  const turns = Array.from({ length: TURNS }, (_, at) => t('face.steps.turn', { turn: at + 1 }));
+  return (
+    <StepBar
+      steps={[t('face.steps.first'), ...turns, t('face.steps.last')]}
+      current={liveness.step && turnsMade(liveness) + 1}
+    />
+  );
+}
+
+function Instructions({ liveness }) {
+  const { steps, step } = liveness;
   const { t } = useLocale();
   // Under large text, the prompt and the picture need all the room.
   const cramped = useIsCramped();
@@ -15,9 +29,7 @@ function Instructions({ steps, step }) {
   useAnnouncement(prompt);
   return (
     <>
-      {!cramped && (
-        <StepBar steps={steps.map((_, index) => t(`face.steps.${index}`))} current={step} />
-      )}
+      {!cramped && <Progress liveness={liveness} />}
       <View role="alert" className="items-center">
         <Headline variant="lead" heading={2} center>
           {prompt}
@@ -27,15 +39,15 @@ function Instructions({ steps, step }) {
   );
 }
 
-export default function Attempt({ onEnd }) {
-  const { liveness, ...frames } = useAttempt(onEnd);
+export default function Attempt({ onFirstTurn, onEnd }) {
+  const { liveness, ...frames } = useAttempt({ onFirstTurn, onEnd });
   const { steps, step, advice } = liveness;
   return (
     <FaceCamera
       {...frames}
       advice={advice}
       towards={steps[step]}
-      instructions={<Instructions steps={steps} step={step} />}
+      instructions={<Instructions liveness={liveness} />}
     />
   );
 }

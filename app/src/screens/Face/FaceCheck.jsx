@@ -12,6 +12,7 @@ import Attempt from './Attempt';
 
 const LOOKS = {
   match: { kind: 'good', icon: 'checkmark' },
+  drawing: { kind: 'warning', icon: 'help' },
   no_match: { kind: 'error', icon: 'close' },
 };
 const UNDECIDED = { kind: 'warning', icon: 'refresh' };
@@ -25,10 +26,10 @@ function Explanation({ name, ...looks }) {
 export default function FaceCheck({ navigation, route }) {
   const { t } = useLocale();
   const check = useFaceCheck(route.params.documentId);
-  const { stage, outcome, error } = check;
+  const { stage, outcome, error, isDrawing } = check;
   const minutes = useMinutesUntil(check.waitEnd);
   const isPhotoUnusable = stage === 'error' && PHOTO_ERRORS.includes(error.code);
-  const isFinished = isPhotoUnusable || outcome === 'match';
+  const isFinished = isPhotoUnusable || ['match', 'drawing'].includes(outcome);
   const leave = () => navigation.goBack();
 
   const footer = isFinished ? (
@@ -38,6 +39,7 @@ export default function FaceCheck({ navigation, route }) {
       {stage === 'error' && <Button label={t('common.tryAgain')} onPress={check.retry} />}
       {stage === 'ready' && (
         <Button
+          kind={isDrawing ? 'secondary' : 'primary'}
           icon="camera-outline"
           label={t(outcome ? 'common.tryAgain' : 'face.start')}
           disabled={minutes > 0}
@@ -51,7 +53,7 @@ export default function FaceCheck({ navigation, route }) {
   return (
     <Frame title={t('face.title')} footer={footer}>
       {stage === 'busy' && <Busy />}
-      {stage === 'filming' && <Attempt onEnd={check.conclude} />}
+      {stage === 'filming' && <Attempt onFirstTurn={check.commit} onEnd={check.conclude} />}
       {stage === 'error' && !isPhotoUnusable && <ErrorNotice error={error} />}
       {isPhotoUnusable && <Explanation announce name={error.code} kind="warning" icon="help" />}
       {stage === 'ready' && (
@@ -61,6 +63,7 @@ export default function FaceCheck({ navigation, route }) {
           ) : (
             <Explanation name="intro" icon="person-outline" />
           )}
+          {isDrawing && !outcome && <Notice kind="warning" text={t('face.drawing')} />}
           {minutes > 0 && (
             <Notice kind="warning" announce text={t('face.wait', { count: minutes })} />
           )}
