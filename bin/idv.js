@@ -64,7 +64,7 @@ site
 
 const ON_ONE_SITE = {
   approve: "approve a site's name; with its domain proved, the site is then verified",
-  suspend: "refuse a site's calls and withdraw its open requests",
+  suspend: "stop a site, and bar its developer's address and proved domain",
   resume: 'end a suspension',
   key: "replace a site's API key and print the new one",
 };
@@ -98,6 +98,36 @@ accountCommand('delete', 'remove', 'delete an account for good').requiredOption(
   '--yes',
   'confirm that sites will no longer know this holder',
 );
+
+site
+  .command('limit <id> <calls>')
+  .description('set a site\'s calls a minute, or give "default"')
+  .option('--json', 'print JSON')
+  .allowUnknownOption()
+  .action(siteAction('limit'));
+
+const keyAction = (name) => from('../relay/keys/command.js', name);
+const key = program.command('key').description('manage the keys that sign results and ID tokens');
+
+key
+  .command('list')
+  .description("list each key's id, algorithm and status")
+  .option('--json', 'print JSON')
+  .action(keyAction('list'));
+
+key
+  .command('rotate')
+  .description('publish new keys, which sign from two minutes later; the old ones stay published')
+  .option('--now', 'sign with them at once; some clients then fail for up to a minute')
+  .option('--json', 'print JSON')
+  .action(keyAction('rotate'));
+
+key
+  .command('revoke <kid>')
+  .description('stop publishing an old key that has leaked; nothing that it signed verifies then')
+  .option('--json', 'print JSON')
+  .allowUnknownOption()
+  .action(keyAction('revoke'));
 
 addTrustCommands(program);
 

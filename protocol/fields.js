@@ -71,6 +71,10 @@ export function ageOverYears(name) {
   return years >= AGE_OVER.min && years <= AGE_OVER.max ? years : null;
 }
 
+/** Both dates are `YYYY-MM-DD`. In a year with no 29 February, that birthday falls on 1 March. */
+export const isAgeOver = (birthDate, years, day) =>
+  Number(birthDate.slice(0, 4)) + years + birthDate.slice(4) <= day;
+
 /** `categoryAMSince` to `categoryDESince`: the day from which a licence's category has been held. */
 export const CATEGORY_SINCE_NAMES = Object.freeze(
   LICENCE_CATEGORIES.map((category) => `category${category}Since`),

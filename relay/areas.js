@@ -2,6 +2,7 @@ import accounts from './accounts/index.js';
 import cards from './cards/index.js';
 import codes from './codes/index.js';
 import contacts from './contacts/index.js';
+import keys from './keys/index.js';
 import link from './link/index.js';
 import policies from './policies/index.js';
 import requests from './requests/index.js';
@@ -21,6 +22,7 @@ import trust from './trust/index.js';
  */
 export const AREAS = [
   storage,
+  keys,
   accounts,
   codes,
   contacts,

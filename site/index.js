@@ -47,6 +47,8 @@ export { CodedError };
  *   the real app on a sound phone.
  * @property {string} requestId The request that this answers.
  * @property {'login_only' | 'disclose'} mode From your terms.
+ * @property {string} purpose From your terms, as the holder was shown it.
+ * @property {DocumentType[] | null} documentTypes From your terms.
  * @property {boolean} faceMatchRequired Whether document values needed a face match.
  * @property {string} iss The relay's public URL.
  * @property {string} aud Your site's id.

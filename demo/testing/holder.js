@@ -4,6 +4,7 @@ import {
   CodedError,
   deviceText,
   encodePayload,
+  isAgeOver,
   linkKey,
   parseRequestLink,
 } from '../../protocol/index.js';
@@ -73,8 +74,7 @@ export async function createHolder({
     if (name === 'deviceKey') return holder.key.deviceKeyId;
     const years = ageOverYears(name);
     if (!years) throw new CodedError('field_unavailable', `Give the holder a value for ${name}.`);
-    const birthday = Number(known.birthDate.slice(0, 4)) + years + known.birthDate.slice(4);
-    return birthday <= serverTime.slice(0, 10);
+    return isAgeOver(known.birthDate, years, serverTime.slice(0, 10));
   }
 
   // A sign-in's request belongs to the wallet that took it, which shows this pass from then on.

@@ -1,8 +1,6 @@
-import { createHmac, createPrivateKey, createSecretKey, hkdfSync, sign } from 'node:crypto';
+import { createHmac, createSecretKey, hkdfSync } from 'node:crypto';
 import { calculateJwkThumbprint } from 'jose';
 import { decrypt, encrypt } from './aead.js';
-
-const jwtPart = (value) => Buffer.from(JSON.stringify(value)).toString('base64url');
 
 /** Everything that the relay does with its secrets. */
 export async function createKeyring({ masterKey, signingKey }) {
@@ -11,16 +9,11 @@ export async function createKeyring({ masterKey, signingKey }) {
   const hashKey = derive('idv keyed hash');
   const storageKey = derive('idv storage');
 
-  const { kty, crv, x, y } = signingKey;
-  const kid = await calculateJwkThumbprint({ kty, crv, x, y });
-  const header = jwtPart({ alg: 'ES256', typ: 'JWT', kid });
-  const signer = {
-    key: createPrivateKey({ key: signingKey, format: 'jwk' }),
-    dsaEncoding: 'ieee-p1363',
-  };
+  const kid = await calculateJwkThumbprint(signingKey);
 
   return {
-    jwks: { keys: [{ kty, crv, x, y, kid, alg: 'ES256', use: 'sig' }] },
+    /** It signs until the operator replaces it: see relay/keys. */
+    firstSigningKey: { ...signingKey, kid, alg: 'ES256', use: 'sig' },
 
     /** The first part names the use, so that hashes made for different uses never match. */
     keyedHash: (...parts) =>
@@ -28,11 +21,5 @@ export async function createKeyring({ masterKey, signingKey }) {
 
     encrypt: (text) => encrypt(storageKey, text),
     decrypt: (encrypted) => decrypt(storageKey, encrypted),
-
-    // Not jose: it signs on the thread pool, where an answer would queue behind password hashes.
-    signJwt(claims) {
-      const signed = `${header}.${jwtPart(claims)}`;
-      return `${signed}.${sign('sha256', Buffer.from(signed), signer).toString('base64url')}`;
-    },
   };
 }

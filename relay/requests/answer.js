@@ -1,5 +1,10 @@
 import { CodedError, decodePayload, fieldSource, isFieldValue } from '../../protocol/index.js';
 import { isSignedByDevice } from '../accounts/deviceKey.js';
+import { contradictionsIn } from './contradictions.js';
+
+// The longest that a request is open. The wallet may have worked its values out before midnight.
+const OPEN_MS = 10 * 60_000;
+const dayOf = (time) => new Date(time).toISOString().slice(0, 10);
 
 // Messages name fields and never quote a value.
 function refuseAny(names, code, reason) {
@@ -13,7 +18,8 @@ function isAllowedValue({ name, value }, terms, account) {
 }
 
 /** The fields of a holder's answer, as `{name, value}`. Throws unless the request allows it. */
-export async function verifyAnswer({ signedPayload, signature }, { request, account, contacts }) {
+export async function verifyAnswer({ signedPayload, signature }, context) {
+  const { request, account, contacts, clock } = context;
   const { terms } = request;
   const { requestId, nonce, deviceKeyId, fields } = decodePayload(signedPayload);
   if (deviceKeyId !== account.deviceKeyId) {
@@ -34,6 +40,10 @@ export async function verifyAnswer({ signedPayload, signature }, { request, acco
   refuseAny(missing, 'field_missing', 'Required but missing');
   const invalid = sent.filter((_, index) => !isAllowedValue(fields[index], terms, account));
   refuseAny(invalid, 'field_value_invalid', 'Not an allowed value');
+  const [impossible, impossibleBefore] = [0, OPEN_MS].map((ago) =>
+    contradictionsIn(fields, dayOf(clock.now() - ago)),
+  );
+  if (impossibleBefore.length) refuseAny(impossible, 'field_value_invalid', 'Cannot be true today');
 
   if (account.assurance !== 'attested' && !terms.acceptUnattested) {
     const fromDocument = sent.filter((name) => fieldSource(name) === 'document');

@@ -4,6 +4,7 @@ import { isoTime, object, text } from '../http/schema.js';
 import { verifyAnswer } from './answer.js';
 import { resultToken } from './result.js';
 import { SHOWN_REQUEST } from './terms.js';
+import { checkTestMode } from './testMode.js';
 
 const params = object({ id: text() });
 const OPEN = { summary: 'What a request asks for', params, response: { 200: SHOWN_REQUEST } };
@@ -32,13 +33,15 @@ export async function holderRoutes(api, context) {
   const { requests, contacts } = stores;
   const onRequest = guards.holder;
 
-  api.get('/requests/:id', { schema: OPEN, onRequest }, async ({ params }) => {
+  api.get('/requests/:id', { schema: OPEN, onRequest }, async ({ account, params }) => {
     const request = await requests.get(params.id);
+    await checkTestMode(stores, request, account);
     if (request.status !== 'pending') throw closedError(request);
     return {
       ...request.terms,
       expiresAt: isoTime(request.expiresAt),
       serverTime: isoTime(clock.now()),
+      trustIssuedAt: stores.trust.latest()?.issuedAt,
     };
   });
 
@@ -46,13 +49,14 @@ export async function holderRoutes(api, context) {
   api.post('/requests/:id/response', { schema: ANSWER, onRequest, config }, async (call) => {
     const { account, body: answer } = call;
     const request = await requests.get(call.params.id);
+    await checkTestMode(stores, request, account);
     // The signature is random and is not kept, so even the relay's secrets cannot test a guess.
     const { signedPayload, signature } = answer;
     const answerHash = keyring.keyedHash('answer', account.id, signedPayload, signature);
     if (request.status !== 'pending') throw closedError(request, answerHash);
 
-    const fields = await verifyAnswer(answer, { request, account, contacts });
-    const token = resultToken({ request, account, answer, fields }, context);
+    const fields = await verifyAnswer(answer, { request, account, contacts, clock });
+    const token = await resultToken({ request, account, answer, fields }, context);
     const sealedResult = seal(request.sealingKey, token);
     if (!(await requests.claim(request.id, { sealedResult, answerHash }, account))) {
       await stores.accounts.sessions.confirm(account);

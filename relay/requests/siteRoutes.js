@@ -18,7 +18,6 @@ const COLLECT = {
   ),
   response: { 200: object({ status }, { token: text() }) },
 };
-const KEYS = { summary: 'The key that signs results, as a JWK set' };
 const WITHDRAW = {
   summary: 'Withdraw a pending request, or erase its result',
   params: object({ id: text() }),
@@ -30,17 +29,11 @@ function checkOwn(request, site) {
 }
 
 export async function siteRoutes(api, context) {
-  const { stores, keyring, publicUrl, guards } = context;
+  const { stores, publicUrl, guards } = context;
   const { requests } = stores;
   const onRequest = guards.site;
 
   api.addHook('preClose', async () => requests.waiters.close());
-
-  api.get(
-    '/.well-known/jwks.json',
-    { schema: KEYS, onRequest: guards.anonymous },
-    async () => keyring.jwks,
-  );
 
   api.post('/site/requests', { schema: CREATE, onRequest }, async ({ site, body }, reply) => {
     const { id, ticket, expiresAt } = await createRequest(context, site, body);
@@ -48,7 +41,8 @@ export async function siteRoutes(api, context) {
     return { id, url: requestUrl(publicUrl(), id), ticket, expiresAt: isoTime(expiresAt) };
   });
 
-  api.post('/site/results', { schema: COLLECT, onRequest }, async ({ site, body }, reply) => {
+  const collect = { schema: COLLECT, onRequest, config: { mayWait: true } };
+  api.post('/site/results', collect, async ({ site, body }, reply) => {
     const request = await awaitRequest(context, body.ticket, {
       waitMs: body.waitSeconds * 1000,
       isUnchanged: ({ siteId, status }) => siteId === site.id && status === 'pending',

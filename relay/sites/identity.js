@@ -12,6 +12,7 @@ const JOINERS = /\p{Join_Control}+/gu;
 const SPELT_WITH_JOINER = /(?:\p{sc=Arabic}|[^\P{M}\p{sc=Inherited}])\p{Join_Control}\p{L}/uy;
 // Marks that any letter takes. Once composed, a word needs no more than one of them on a letter.
 const STACKED_ACCENTS =
+  // eslint-disable-next-line no-misleading-character-class -- the marks are meant one by one
   /(?<=\p{M})[\u0300-\u036F\u0483-\u0489\u1AB0-\u1AFF\u1DC0-\u1DFF\u20D0-\u20FF\uFE20-\uFE2F]/gu;
 const REPEATED_OR_LOOSE_MARKS = /(\p{M})(?=\1)|(?<=^| )\p{M}+/gu;
 

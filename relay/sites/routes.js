@@ -77,9 +77,11 @@ export async function developerRoutes(api, { stores: { sites, codes }, guards, s
 
   api.get('/site', withKey(READ), async ({ site }) => shown(await sites.get(site.id)));
 
-  api.post('/site/key', withKey(REPLACE_KEY), ({ site }) => sites.replaceKey(site.id));
+  api.post('/site/key', withKey(REPLACE_KEY, guards.siteChange), ({ site }) =>
+    sites.replaceKey(site.id),
+  );
 
-  api.post('/site/domain', withKey(PROVE, guards.domainCheck), async ({ site }) => {
+  api.post('/site/domain', withKey(PROVE, guards.siteChange), async ({ site }) => {
     await sites.checkDomainIsFree(site);
     if (site.testMode) await sites.checkNotBarred(await sites.get(site.id));
     await checkDomainProof(site, settings.dnsServers);

@@ -6,7 +6,7 @@ import { secretsFile } from '../crypto/secrets.js';
 const NAME = 'secrets';
 
 export const fingerprintOf = (keyring) =>
-  keyring.keyedHash('fingerprint', keyring.jwks.keys[0].kid);
+  keyring.keyedHash('fingerprint', keyring.firstSigningKey.kid);
 
 export const otherSecrets = (dataDir, what) =>
   new CodedError(

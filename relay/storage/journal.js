@@ -12,13 +12,15 @@ const PAGE = 500;
 /**
  * The tables whose rows can be recorded. `columns` are those brought forward, if not all.
  * `unique` is one that another row may have held before. `owned` rows are brought forward with the
- * row, and `ended` ones are deleted; both name it by `accountId`.
+ * row, and `ended` ones are deleted; both name it by `accountId`. A row that `isNeverLost` is put
+ * back even into a database that never had it.
  */
 const RECORDED = {
   accounts: { key: 'id', unique: 'emailHash', owned: ['passkeys'], ended: ['sessions'] },
   contacts: { key: 'id' },
   cards: { key: 'accountId', columns: ['published'] },
   sites: { key: 'id', columns: ['apiKeyHash', 'suspended', 'signIn'] },
+  signingKeys: { key: 'id', isNeverLost: true },
 };
 
 export const journalFile = (dataDir) => join(dataDir, 'journal.db');
@@ -35,9 +37,11 @@ async function readState(db, table, id) {
 }
 
 async function writeState(db, { table, id, row, owned }) {
-  const { key, unique, ended = [] } = RECORDED[table];
+  const { key, unique, ended = [], isNeverLost } = RECORDED[table];
   if (!row) return db.deleteFrom(table).where(key, '=', id).execute();
-  if (!(await db.selectFrom(table).select(key).where(key, '=', id).executeTakeFirst())) return;
+  if (!(await db.selectFrom(table).select(key).where(key, '=', id).executeTakeFirst())) {
+    return isNeverLost && db.insertInto(table).values(row).execute();
+  }
   if (unique) {
     // The earlier holder has an entry of its own, which gives it its new value.
     const giveUp = ({ ref }) => ({ [unique]: ref(key) });

@@ -4,7 +4,7 @@ import fc from 'fast-check';
 import { createRemoteJWKSet, jwtVerify } from 'jose';
 import { createDeviceKey } from '../../demo/testing/index.js';
 import { test } from './databases.js';
-import { disclose, LOGIN, signChanged, startRelay } from './support.js';
+import { disclose, LOGIN, MINUTE, signChanged, startRelay } from './support.js';
 
 const NAME = { name: 'name', value: 'ANNA MARIA ERIKSSON' };
 
@@ -27,6 +27,8 @@ test('a stock JOSE library verifies a result that holds only the approved field'
     exp: currentDate / 1000 + 600,
     requestId: request.id,
     mode: 'disclose',
+    purpose: 'Rent a car',
+    documentTypes: null,
     fields: { name: NAME.value },
     assurance: 'self_asserted',
     faceMatchRequired: true,
@@ -161,4 +163,39 @@ test("an approved deviceKey comes with the holder's own signature", async (t) =>
   assert.deepEqual(proof, { ...sent, devicePublicKey: holder.key.devicePublicKey });
   const signature = Buffer.from(proof.signature, 'base64url');
   assert.ok(verify('sha256', Buffer.from(proof.signedPayload), proof.devicePublicKey, signature));
+});
+
+test('values that cannot all be true are refused, and midnight is no contradiction', async (t) => {
+  const { site, holder, ask, standIn } = await startRelay(t);
+  async function send(values) {
+    const { request, shown } = await ask(disclose(Object.keys(values)));
+    const fields = Object.entries(values)
+      .sort(([one], [other]) => (one < other ? -1 : 1))
+      .map(([name, value]) => ({ name, value }));
+    await holder.send(shown, signChanged(holder, shown, { fields }));
+    return (await site.waitForResult(request)).fields;
+  }
+  for (const values of [
+    { ageOver25: true, birthDate: '2015-01-01' },
+    { ageOver25: false, birthDate: '2005-06-15' },
+    { ageOver18: false, ageOver25: true },
+    { expiryDate: '2030-06-14' },
+    { birthDate: '2030-06-16' },
+    { categoryBSince: '2030-06-16' },
+    { birthDate: '2000-01-01', categoryBSince: '1999-01-01' },
+    { documentType: 'passport', licenceCategories: 'B' },
+  ]) {
+    await assert.rejects(send(values), { code: 'field_value_invalid' }, JSON.stringify(values));
+  }
+  const today = {
+    ageOver18: true,
+    ageOver25: false,
+    birthDate: '2005-06-16',
+    expiryDate: '2030-06-15',
+  };
+  assert.deepEqual(await send(today), today);
+  await standIn.advance(12 * 60 * MINUTE + MINUTE);
+  assert.deepEqual(await send(today), today);
+  await standIn.advance(10 * MINUTE);
+  await assert.rejects(send(today), { code: 'field_value_invalid' });
 });

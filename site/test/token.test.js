@@ -2,17 +2,20 @@ import assert from 'node:assert/strict';
 import { sign } from 'node:crypto';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { createLocalJWKSet, jwtVerify } from 'jose';
+import { createLocalJWKSet, jwtVerify, SignJWT } from 'jose';
 import { createKeyring } from '../../relay/crypto/keyring.js';
 import { newSecrets } from '../../relay/crypto/secrets.js';
 import { signedClaims } from '../token.js';
 
 const secrets = newSecrets();
-const { jwks, signJwt } = await createKeyring(secrets);
+const { firstSigningKey } = await createKeyring(secrets);
+const jwks = { keys: [{ ...firstSigningKey, d: undefined }] };
+const header = { alg: 'ES256', typ: 'JWT', kid: firstSigningKey.kid };
+const signJwt = (claims) => new SignJWT(claims).setProtectedHeader(header).sign(firstSigningKey);
 const trust = { keys: createLocalJWKSet(jwks), issuer: 'relay', audience: 'site', clock: Date };
 const RESULT = { sub: 'holder', requestId: 'id', fields: {}, assurance: 'attested' };
 const CLAIMS = { iss: 'relay', aud: 'site', exp: 2 ** 32, ...RESULT };
-const TOKEN = signJwt(CLAIMS);
+const TOKEN = await signJwt(CLAIMS);
 
 test('a token gives its claims, also as saved with a line end', async () => {
   for (const token of [TOKEN, `${TOKEN}\r\n`]) {
