@@ -23,13 +23,15 @@ export function readTruth(directory) {
   });
 }
 
-/** Reads each image as one frame. `read` counts right keys, and `wrong` any other key. */
+/** Reads each image as one frame. `read` counts those whose chip would open, and `wrong` the other keys. */
 export default async function scoreMrz(directory) {
   const runtime = createNodeRuntime();
   const counts = { images: 0, read: 0, wrong: 0 };
   for (const truth of readTruth(directory)) {
-    const { key } = await readFrame(runtime, loadImage(truth.file));
-    const outcome = !key ? 'not read' : isDeepStrictEqual(key, truth.key) ? 'read' : 'wrong';
+    const { key, otherNumbers = [] } = await readFrame(runtime, loadImage(truth.file));
+    const tried = [key, ...otherNumbers.map((documentNumber) => ({ ...key, documentNumber }))];
+    const opens = tried.some((each) => isDeepStrictEqual(each, truth.key));
+    const outcome = !key ? 'not read' : opens ? 'read' : 'wrong';
     console.log(`${outcome.padEnd(8)}  ${truth.file}`);
     counts.images++;
     if (key) counts[outcome]++;

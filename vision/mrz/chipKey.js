@@ -13,6 +13,10 @@ const NEVER_SURE = 0.002;
 const LETTER_WEIGHT = 2;
 const READ_FOR_DIGIT = { 0: 'ODQ', 1: 'IL', 2: 'Z', 5: 'S', 6: 'G', 8: 'B' };
 
+/** The chip is given this many numbers at most. */
+const MOST_NUMBERS = 3;
+
+const withZeros = (text) => text.replaceAll('O', '0');
 const range = (start, end) => Array.from({ length: end - start }, (_, at) => start + at);
 
 /** What a cell may hold, each with its cost. */
@@ -32,10 +36,28 @@ function choices(cell, sign) {
 
 const costOf = (cell, sign) => Math.min(...choices(cell, sign).map(({ cost }) => cost));
 
-/** The readings of a field, each with the `places` that its characters come from. */
+/**
+ * The readings of a field that differ in more than O and 0, each with the `places` that its
+ * characters come from and the `options` there.
+ */
 function readings(cells, places, signs) {
-  const found = cheapestChecked(places.map((place, at) => choices(cells[place], signs[at])));
-  return found.map((reading) => ({ ...reading, places }));
+  const options = places.map((place, at) => choices(cells[place], signs[at]));
+  return cheapestChecked(options, { fold: withZeros }).map((reading) => ({
+    ...reading,
+    places,
+    options,
+  }));
+}
+
+/** The likely texts that pass the same check digit with O and 0 swapped in places, `text` first. */
+function spellingsOf({ text, cost, options }) {
+  const alike = options.map((place, at) =>
+    place.filter(({ character }) => withZeros(character) === withZeros(text[at])),
+  );
+  const others = cheapestChecked(alike, { most: MOST_NUMBERS }).filter(
+    (other) => other.text !== text && other.cost - cost < 2 * LEAD,
+  );
+  return [text, ...others.map((other) => other.text)].slice(0, MOST_NUMBERS);
 }
 
 /** A number of over nine characters has a filler for its check digit, and runs on elsewhere. */
@@ -59,6 +81,16 @@ function numberReadings(cells, { number, overflow }) {
  */
 const beyondDoubt = ([best, next]) => best.cost <= DEAREST_FIELD && next.cost - best.cost >= LEAD;
 
+/**
+ * Faint print spreads the scores thin, so no reading gets far ahead. A date still counts if it
+ * passes exactly as seen, and the next that would pass needs two mistakes.
+ */
+function isDateAsSeen([best, next]) {
+  const seen = best.options.map((place) => [...place].sort(cheapestFirst)[0].character).join('');
+  const mistakes = [...next.text].filter((character, at) => character !== seen[at]).length;
+  return best.text === seen && mistakes >= 2 && next.cost - best.cost >= LEAD / 2;
+}
+
 function compositeHolds(cells, layout, fields) {
   const pattern = layout.lines.join('');
   const known = new Map(
@@ -74,17 +106,26 @@ function compositeHolds(cells, layout, fields) {
   return cheapestChecked(places)[0].cost - asSeen <= DEAREST_COMPOSITE;
 }
 
-/** The key in the cells of a layout's lines, as `readChip` takes it, or null if there is doubt. */
+/**
+ * The key in the cells of a layout's lines, or null if there is doubt. Doubt between O and 0 is
+ * left to the chip, as `otherNumbers`.
+ */
 export function chipKeyIn(cells, layout) {
   const date = (start, signs) => readings(cells, range(start, start + 7), signs);
-  const candidates = [
-    numberReadings(cells, layout),
-    date(layout.birth, 'dddddd9'),
-    date(layout.expiry, '9999999'),
-  ];
-  if (!candidates.every(beyondDoubt)) return null;
-  const fields = candidates.map(([best]) => best);
+  const number = numberReadings(cells, layout);
+  const dates = [date(layout.birth, 'dddddd9'), date(layout.expiry, '9999999')];
+  if (!beyondDoubt(number) || !dates.every((each) => beyondDoubt(each) || isDateAsSeen(each)))
+    return null;
+  const fields = [number, ...dates].map(([best]) => best);
   if (!compositeHolds(cells, layout, fields)) return null;
-  const [number, dateOfBirth, dateOfExpiry] = fields.map(({ text }) => text.slice(0, -1));
-  return { documentNumber: number.replace(/<+$/, ''), dateOfBirth, dateOfExpiry };
+  const [documentNumber, ...otherNumbers] = spellingsOf(fields[0]).map((text) =>
+    text.replace(/<*.$/, ''),
+  );
+  const [, dateOfBirth, dateOfExpiry] = fields.map(({ text }) => text.slice(0, -1));
+  return {
+    documentNumber,
+    dateOfBirth,
+    dateOfExpiry,
+    ...(otherNumbers.length > 0 && { otherNumbers }),
+  };
 }

@@ -9,7 +9,6 @@ export const ALLOWED = {
   n: DIGITS + LETTERS,
   x: DIGITS + LETTERS + FILLER,
   s: 'FMX<',
-  t: 'ACI',
   '<': FILLER,
 };
 
@@ -22,7 +21,7 @@ const numberThenDates = (rest) => `nxxxxxxxxdaaa${DATES}${rest}9`;
  */
 export const LAYOUTS = [
   {
-    lines: [`taaaanxxxxxxxxd${'x'.repeat(15)}`, `${DATES}aaa${'x'.repeat(11)}9`],
+    lines: [`aaaaanxxxxxxxxd${'x'.repeat(15)}`, `${DATES}aaa${'x'.repeat(11)}9`],
     number: 5,
     birth: 30,
     expiry: 38,

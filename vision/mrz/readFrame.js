@@ -3,7 +3,7 @@ import { sum, textOf } from './cells.js';
 import { chipKeyIn } from './chipKey.js';
 import { findLines } from './findLines.js';
 import { align, layoutOf } from './layouts.js';
-import { hidesLetterO } from './letterO.js';
+import { weighLetterO } from './letterO.js';
 import { firstLook, lookAgain } from './readLine.js';
 import { likelyLines, lineAbove, turnedOver } from './stacks.js';
 
@@ -13,6 +13,8 @@ const CLOSER_LOOKS = [
   { pixelsPerCell: 29, tall: 1.35 },
   { pixelsPerCell: 36, tall: 1.6 },
 ];
+// A look that fits the pattern badly is blurred or has lost its place, and counts for less.
+const MISFIT_SCALE = 3;
 
 function isUpsideDown(cells) {
   const count = (character) => textOf(cells).split(character).length;
@@ -34,31 +36,42 @@ async function findZone(look, lines, tries) {
   return null;
 }
 
-/** The mean scores of several looks at a line, by place, or null unless two fit the pattern. */
+/**
+ * The mean `scores` of several looks at a line, by place, and the `clearest` look. Null unless two
+ * fit the pattern.
+ */
 async function study(runtime, image, { box, cells }, pattern) {
   const first = align(cells, pattern);
   if (!first) return null;
-  const fits = [first];
+  const fits = [{ ...first, box }];
   for (const how of CLOSER_LOOKS) {
     const closer = await lookAgain(runtime, image, { box, cells: first.cells }, how);
     const fit = align(closer.cells, pattern);
-    if (fit) fits.push(fit);
+    if (fit) fits.push({ ...fit, box: closer.box });
   }
   if (fits.length < 2) return null;
-  return first.cells.map(({ scores }, place) =>
-    scores.map((_, index) => sum(fits.map((fit) => fit.cells[place].scores[index])) / fits.length),
-  );
-}
-
-/** The first look, cut to the number's nine places. */
-function numberIn({ layout, looks: [{ box, cells }] }) {
+  const weights = fits.map(({ misfit }) => Math.exp(-misfit / MISFIT_SCALE));
+  const mean = (value) => sum(fits.map((fit, at) => value(fit) * weights[at])) / sum(weights);
   return {
-    box,
-    cells: align(cells, layout.lines[0]).cells.slice(layout.number, layout.number + 9),
+    scores: first.cells.map(({ scores }, place) =>
+      scores.map((_, index) => mean((fit) => fit.cells[place].scores[index])),
+    ),
+    clearest: fits[weights.indexOf(Math.max(...weights))],
   };
 }
 
-/** `{zoneSeen, key}` for one picture. `key` is null unless it was read beyond doubt. */
+/** A line's scores, with O and 0 told apart in the number. Its check digit shows how tall a digit is. */
+async function withLetterO(runtime, image, { scores, clearest: { box, cells } }, start) {
+  const end = start + 10;
+  const look = { box, cells: cells.slice(start, end) };
+  const number = await weighLetterO(runtime, image, look, scores.slice(start, end));
+  return [...scores.slice(0, start), ...number, ...scores.slice(end)];
+}
+
+/**
+ * `{zoneSeen, key}` for one picture. `key` is null unless it was read beyond doubt, apart from O
+ * and 0: for those it comes with `otherNumbers`.
+ */
 export async function readFrame(runtime, image) {
   const lines = likelyLines(await findLines(runtime, image, FINDER_PIXELS));
   const look = (line) => firstLook(runtime, image, line);
@@ -71,10 +84,12 @@ export async function readFrame(runtime, image) {
   for (const [at, pattern] of zone.layout.lines.entries()) {
     const line = await study(runtime, image, zone.looks[at], pattern);
     if (!line) return { zoneSeen: true, key: null };
-    scores.push(...line);
+    scores.push(
+      ...(at ? line.scores : await withLetterO(runtime, image, line, zone.layout.number)),
+    );
   }
-  const key = chipKeyIn(scores, zone.layout);
-  const isSure =
-    key && !(await hidesLetterO(runtime, image, numberIn(zone), key.documentNumber.slice(0, 9)));
-  return { zoneSeen: true, key: isSure ? key : null };
+  const found = chipKeyIn(scores, zone.layout);
+  if (!found) return { zoneSeen: true, key: null };
+  const { otherNumbers = [], ...key } = found;
+  return { zoneSeen: true, key, otherNumbers };
 }

@@ -100,7 +100,14 @@ test('doubt between a character and any other never gives a wrong key', () => {
         seen(text, { [at]: { [other]: 1 - chance, [text[at]]: chance } }),
         layout,
       );
-      if (read) assert.deepEqual(read, key);
+      if (!read) return;
+      const { otherNumbers = [], ...first } = read;
+      assert.deepEqual(
+        otherNumbers.includes(key.documentNumber)
+          ? { ...first, documentNumber: key.documentNumber }
+          : first,
+        key,
+      );
     }),
     { ...RUNS, numRuns: 500 },
   );
@@ -116,6 +123,43 @@ test('a doubt that the check digit can settle is settled, and one that it cannot
   assert.deepEqual(chipKeyIn(seen(LINE, { 1: { B: 0.6, 8: 0.4 } }), TD3), KEY);
   assert.equal(chipKeyIn(seen(LINE, { 1: { S: 0.8, 8: 0.2 } }), TD3), null);
   assert.equal(chipKeyIn(seen(LINE, { 0: { 1: 0.8, L: 0.2 } }), TD3), null);
+});
+
+test('doubt between O and 0 gives the numbers that pass, and the form hands them to the chip', () => {
+  const key = { ...KEY, documentNumber: 'OO4628048' };
+  const unsure = { 0: 0.7, O: 0.3 };
+  const { otherNumbers, ...read } = chipKeyIn(
+    seen(print(TD3, key)[0], { 0: unsure, 1: unsure }),
+    TD3,
+  );
+  assert.deepEqual([read.documentNumber, otherNumbers], ['004628048', ['OO4628048']]);
+  const { alternatives } = parseTypedKey(typedFields(read, TODAY, otherNumbers)).key;
+  assert.deepEqual(alternatives, [{ documentNumber: 'OO4628048' }]);
+
+  const single = { ...KEY, documentNumber: 'O14628048' };
+  assert.deepEqual(chipKeyIn(seen(print(TD3, single)[0], { 0: unsure }), TD3), single);
+});
+
+test('a number of all zeros is read, however unsure the reader is of each', () => {
+  const key = { ...KEY, documentNumber: '00000000' };
+  const doubts = Array(8).fill({ 0: 0.8, O: 0.2 });
+  const { otherNumbers, ...read } = chipKeyIn(seen(print(TD3, key)[0], doubts), TD3);
+  assert.deepEqual([read, otherNumbers.length], [key, 2]);
+});
+
+test('a faint date is read if it passes as seen, whatever the codes around it', () => {
+  const key = { documentNumber: '099991001', dateOfBirth: '660607', dateOfExpiry: '080727' };
+  const [upper, lower] = print(TD1, key).map((line) => line.replace('UTO', 'SI<'));
+  const thin = Object.fromEntries([...DIGITS].map((digit) => [digit, 0.07]));
+  const faint = Object.fromEntries(
+    [30, 31, 32, 33, 34, 35, 36].map((at) => [at, { ...thin, [lower[at - 30]]: 0.25 }]),
+  );
+  assert.deepEqual(chipKeyIn(seen(upper + lower, faint), TD1), key);
+
+  for (const code of ['I<', 'RP', 'TR']) {
+    const cells = seen(code + upper.slice(2)).map((scores) => ({ scores, ink: 1 }));
+    assert.equal(align(cells, TD1.lines[0]).misfit, 0);
+  }
 });
 
 test('a letter in a date is taken for the digit that it looks like', () => {

@@ -1,7 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { createNodeRuntime } from '../../scripts/lib/vision.js';
-import { hidesLetterO } from '../mrz/letterO.js';
+import { ALPHABET } from '../mrz/alphabet.js';
+import { weighLetterO } from '../mrz/letterO.js';
 
 const runtime = createNodeRuntime();
 const [PITCH, WIDTH, HEIGHT] = [36, 9 * 36, 60];
@@ -18,11 +19,19 @@ function print(number) {
   return { width: WIDTH, height: HEIGHT, data };
 }
 
-test('two letters O that were read as zeros are noticed by their height', async () => {
-  const hides = (printed) =>
-    hidesLetterO(runtime, print(printed), { box, cells }, printed.replaceAll('O', '0'));
-  assert.equal(await hides('OO4628048'), true);
-  assert.equal(await hides('461OO6068'), true);
-  assert.equal(await hides('004628048'), false);
-  assert.equal(await hides('AB0000048'), false);
+test('letters O that were read as zeros are told from zeros by their height', async () => {
+  for (const printed of [
+    'OO4628048',
+    '461OO6068',
+    '004628048',
+    'AB0000048',
+    '000000000',
+    'C0O0OOXT4',
+  ]) {
+    const seen = [...printed.replaceAll('O', '0')].map((character) =>
+      Array.from(ALPHABET, (each) => Number(each === character)),
+    );
+    const scores = await weighLetterO(runtime, print(printed), { box, cells }, seen);
+    assert.equal(scores.map((cell) => ALPHABET[cell.indexOf(Math.max(...cell))]).join(''), printed);
+  }
 });

@@ -23,7 +23,7 @@ export function useMrzScan(onRead) {
       if (signal.aborted || done.current) return;
       done.current = Boolean(result.key);
       setSeen(({ frames }) => ({ ...result, frames: frames + 1 }));
-      if (result.key) onRead(typedFields(result.key, new Date()));
+      if (result.key) onRead(typedFields(result.key, new Date(), result.otherNumbers));
     },
   });
   return {
