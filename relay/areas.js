@@ -1,4 +1,5 @@
 import accounts from './accounts/index.js';
+import attestation from './attestation/area.js';
 import cards from './cards/index.js';
 import codes from './codes/index.js';
 import contacts from './contacts/index.js';
@@ -24,6 +25,7 @@ export const AREAS = [
   storage,
   keys,
   accounts,
+  attestation,
   codes,
   contacts,
   cards,

@@ -2,7 +2,7 @@ import pino from 'pino';
 import { CodedError } from '../protocol/index.js';
 import { createRelay } from './index.js';
 import { createMetricsServer } from './metrics.js';
-import { checkMailForPublicRelay, readSettings } from './settings.js';
+import { checkMailForPublicRelay, checkRevocationsForAndroid, readSettings } from './settings.js';
 import { APP_BUNDLE } from './trust/bundleFile.js';
 
 const SHUTDOWN_GRACE_MS = 8000;
@@ -31,6 +31,7 @@ async function listen(server, address, variables) {
 export async function serve() {
   const settings = readSettings();
   checkMailForPublicRelay(settings);
+  checkRevocationsForAndroid(settings);
   const { host, port, metricsHost = '127.0.0.1', metricsPort } = settings;
   const relay = await createRelay({
     ...settings,

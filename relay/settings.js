@@ -178,3 +178,13 @@ export function checkMailForPublicRelay(settings) {
       'not loopback: a holder with a new phone gets back in by a mailed code.',
   );
 }
+
+/** Throws when a leaked attestation key would pass for a sound phone's. */
+export function checkRevocationsForAndroid({ androidApp, revocationFile }) {
+  if (!androidApp || revocationFile) return;
+  throw new CodedError(
+    'invalid_settings',
+    'IDV_ANDROID_REVOCATIONS must be set with IDV_ANDROID_PACKAGE, or leaked attestation keys ' +
+      'would pass. Download https://android.googleapis.com/attestation/status daily, and name that file.',
+  );
+}

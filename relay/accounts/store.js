@@ -17,7 +17,7 @@ export const emailTaken = () =>
 /** The address and the device key can both be disclosed, so neither is stored readable. */
 export function createAccountStore(context) {
   const { db, keyring, clock, journal, settings } = context;
-  const isAnyRevoked = watchRevocations(settings.revocationFile);
+  const { isAnyRevoked } = watchRevocations(settings.revocationFile);
   const emailHash = (email) => keyring.keyedHash('account email', email);
   const emailColumns = (email) => ({
     formerEmailHash: null,

@@ -13,6 +13,9 @@ export const keyHashOf = (publicKey) =>
     .update(publicKey.export({ type: 'spki', format: 'der' }))
     .digest('hex');
 
+/** A key put in at the factory serves a whole batch of phones for good, so its leak lasts. */
+export const isFromFactory = (certificates) => /^serialNumber=/m.test(certificates.at(-2).subject);
+
 /**
  * Why these X509Certificates, leaf first, are no proof; undefined when they are. Only the root's
  * key is trusted. The CA flag is not checked, since some Sony phones lack it.
@@ -28,8 +31,8 @@ export function chainFault(certificates, { roots, now }) {
 
   // The phone dates the leaf itself. Keys put in at the factory cannot be renewed, so never expire.
   const dated = issuers.slice(0, -1);
-  const isFromFactory = /^serialNumber=/m.test(dated.at(-1).subject);
+  const neverExpires = isFromFactory(certificates);
   const isCurrent = ({ validFrom, validTo }) =>
-    Date.parse(validFrom) <= now && (isFromFactory || now <= Date.parse(validTo));
+    Date.parse(validFrom) <= now && (neverExpires || now <= Date.parse(validTo));
   if (!dated.every(isCurrent)) return 'chain_expired';
 }

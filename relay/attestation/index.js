@@ -1,12 +1,12 @@
 import { createPublicKey, X509Certificate } from 'node:crypto';
-import { CHAIN_LENGTH, chainFault, GOOGLE_ROOTS } from './chain.js';
+import { CHAIN_LENGTH, chainFault, GOOGLE_ROOTS, isFromFactory } from './chain.js';
 import { recordFault } from './policy.js';
 import { parseRecord, recordIn } from './record.js';
 import { watchRevocations } from './revocations.js';
 
 const refused = (reason) => ({ assurance: 'self_asserted', reason });
 
-function judge({ chain, challenge, devicePublicKey, now }, { app, roots, isAnyRevoked }) {
+function judge({ chain, challenge, devicePublicKey, now }, { app, roots, revocations }) {
   if (chain.length > CHAIN_LENGTH.max) return refused('malformed');
   if (chain.length < CHAIN_LENGTH.min) return refused('unknown_root');
   const certificates = chain.map((text) => new X509Certificate(Buffer.from(text, 'base64')));
@@ -14,7 +14,8 @@ function judge({ chain, challenge, devicePublicKey, now }, { app, roots, isAnyRe
   const issuerSerials = issuers.map(({ serialNumber }) => serialNumber);
   const fault =
     chainFault(certificates, { roots, now }) ||
-    (isAnyRevoked(issuerSerials) && 'revoked') ||
+    (revocations.isAnyRevoked(issuerSerials) && 'revoked') ||
+    (isFromFactory(certificates) && revocations.faultAt(now) && 'revocations_stale') ||
     (!leaf.publicKey.equals(createPublicKey(devicePublicKey)) && 'wrong_key') ||
     recordFault(parseRecord(recordIn(leaf)), { challenge: Buffer.from(challenge), app });
   return fault ? refused(fault) : { assurance: 'attested', issuerSerials };
@@ -27,12 +28,12 @@ function judge({ chain, challenge, devicePublicKey, now }, { app, roots, isAnyRe
  */
 export function createAttestationCheck(settings) {
   const { androidApp: app, revocationFile, attestationRoots: roots = GOOGLE_ROOTS } = settings;
-  const isAnyRevoked = watchRevocations(revocationFile);
+  const revocations = watchRevocations(revocationFile);
 
   return async (attestation) => {
     if (!app) return refused('not_configured');
     try {
-      return judge(attestation, { app, roots, isAnyRevoked });
+      return judge(attestation, { app, roots, revocations });
     } catch {
       return refused('malformed');
     }

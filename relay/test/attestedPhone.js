@@ -53,8 +53,11 @@ function record(facts) {
 }
 
 /** A base64 certificate of `publicKey`, with a record of `facts` if there are any. */
-export function certify(publicKey, issuerKey, { serial = 1, until = 2049, facts } = {}) {
-  const name = sequence(set(sequence(oid('2.5.4.3'), new asn1.Utf8String({ value: 'Test' }))));
+export function certify(publicKey, issuerKey, options = {}) {
+  const { serial = 1, until = 2049, facts, isFromFactory } = options;
+  // A factory's certificate is named by a serial number.
+  const attribute = oid(isFromFactory ? '2.5.4.5' : '2.5.4.3');
+  const name = sequence(set(sequence(attribute, new asn1.Utf8String({ value: 'Test' }))));
   const year = (number) => new asn1.UTCTime({ valueDate: new Date(Date.UTC(number, 0)) });
   const extension = facts && sequence(oid(RECORD_OID), octets(der(record({ ...GOOD, ...facts }))));
   const body = sequence(
