@@ -1,9 +1,8 @@
 import assert from 'node:assert/strict';
-import { decodePayload, encodePayload } from '@protocol';
+import { decodePayload, encodePayload, isAgeOver } from '@protocol';
 import * as fc from 'fast-check';
 import { buildDisclosure } from '@/features/Consent/disclosure';
 import { upToDate } from '@/features/Documents/earlierScans';
-import { isAgeOver } from '@/features/Documents/values';
 import { DEVICE_KEY_ID, LICENCES, mixes } from './support/mixes';
 
 const TODAY = '2027-03-01';

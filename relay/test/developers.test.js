@@ -16,7 +16,7 @@ async function setUp(t) {
   const mails = [];
   const outbox = { mail: (message) => void mails.push(message) };
   const options = { inMemory: false, dataDir, outbox, dnsServers: [dns.address], clock: undefined };
-  const relay = await startRelay(t, options);
+  const relay = await startRelay(t, { ...options, holder: { values: { email: CARS.email } } });
   const { call, standIn, url, holder } = relay;
 
   async function codeFor(email) {
@@ -69,6 +69,26 @@ test('an account takes a mailed code, once, and its key and address are not stor
   assert.deepEqual(findValues(filesUnder(dataDir), [body.apiKey, CARS.email]), []);
 });
 
+test('until its domain is proved, a stranger can neither open nor answer a request', async (t) => {
+  const { openAccount, standIn, holder, operator } = await setUp(t);
+  const agency = await openAccount({ ...CARS, domain: 'tax-agency.example' });
+  // An address that was only typed at sign-up proves nothing.
+  const stranger = await standIn.addHolder({ email: CARS.email });
+  const refusal = { status: 403, code: 'site_in_test_mode' };
+  const request = await agency.createRequest(LOGIN);
+  await assert.rejects(stranger.open(request.url), refusal);
+  const shown = await holder.open(request.url);
+  await assert.rejects(stranger.send(shown, stranger.sign(shown)), refusal);
+  await operator('approve', agency.id);
+  await assert.rejects(stranger.open(request.url), refusal);
+
+  agency.publish();
+  assert.equal((await agency.prove()).body.testMode, false);
+  await stranger.approve(request.url);
+  const unverified = await standIn.addSite({ domain: 'boats.example', verified: false });
+  await stranger.approve((await unverified.createRequest(LOGIN)).url);
+});
+
 test('the badge takes both the DNS record and the approval, in either order', async (t) => {
   const { openAccount, operator, dns } = await setUp(t);
   const cars = await openAccount(CARS);
@@ -94,7 +114,7 @@ test('the badge takes both the DNS record and the approval, in either order', as
   assert.equal(await boats.hasBadge(), true);
 });
 
-test("an unverified site works, but not on or under a verified site's domain", async (t) => {
+test("a site in test mode works for its developer, but not on or under a verified site's domain", async (t) => {
   const { openAccount, signUp, codeFor, standIn, holder, operator } = await setUp(t);
   const squatter = await openAccount(CARS);
   const request = await squatter.createRequest(LOGIN);
@@ -142,14 +162,23 @@ test('a key is replaced with itself, by mail when it is lost, or by the operator
 });
 
 test('a suspended site can do nothing, and its open requests end', async (t) => {
-  const { openAccount, operator, holder, site: other } = await setUp(t);
+  const { openAccount, operator, holder, site: other, signUp, codeFor } = await setUp(t);
   const cars = await openAccount(CARS);
+  cars.publish();
+  await cars.prove();
   const [open, othersOpen] = [await cars.createRequest(LOGIN), await other.createRequest(LOGIN)];
   await operator('suspend', cars.id);
   await assert.rejects(cars.createRequest(LOGIN), { status: 403, code: 'site_suspended' });
   assertRefused(await cars.read(), 403, 'site_suspended');
   await assert.rejects(holder.open(open.url), { code: 'request_withdrawn' });
   await holder.approve(othersOpen.url);
+  for (const again of [
+    { email: 'dev+2@cars.example', domain: 'boats.example' },
+    { email: 'other@example.org', domain: 'www.cars.example' },
+  ]) {
+    const code = await codeFor(again.email);
+    assertRefused(await signUp({ ...CARS, ...again, code }), 403, 'site_suspended');
+  }
   await operator('resume', cars.id);
   await cars.createRequest(LOGIN);
 });
