@@ -63,7 +63,7 @@ export default defineConfig(
   },
   { files: TESTS, languageOptions: { globals: globals.node } },
   {
-    files: ['**/*.web.{js,jsx}', 'demo/**/public/**', 'test/**', 'bench/**'],
+    files: ['**/*.web.{js,jsx}', '**/public/**', 'test/**', 'bench/**'],
     languageOptions: { globals: globals.browser },
   },
   {

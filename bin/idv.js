@@ -2,6 +2,7 @@
 import { readFileSync } from 'node:fs';
 import { program } from 'commander';
 import { SETTINGS_HELP } from '../relay/settings.js';
+import { withSignInOptions } from './signInOptions.js';
 import { addTrustCommands } from './trustCommands.js';
 
 const { version } = JSON.parse(readFileSync(new URL('../package.json', import.meta.url)));
@@ -47,14 +48,20 @@ const site = program
   .description('manage the sites that may ask for facts')
   .addHelpText('after', "\nRun these with the relay's own IDV_DATA_DIR and DATABASE_URL.");
 
-site
-  .command('add')
+withSignInOptions(site.command('add'))
   .description('add a site and print its API key')
   .requiredOption('--name <name>', 'the name that holders see')
   .requiredOption('--domain <domain>', 'the domain that holders see, such as example.com')
   .option('--verified', 'vouch for the name and the domain yourself, with no DNS check')
   .option('--json', 'print {id, apiKey}')
   .action(siteAction('add'));
+
+withSignInOptions(site.command('sign-in <id>'))
+  .description("print a site's OpenID Connect registration, or change the settings given")
+  .option('--reset', 'start from the defaults')
+  .option('--json', 'print JSON on one line')
+  .allowUnknownOption()
+  .action(siteAction('signIn'));
 
 site
   .command('list')
@@ -78,6 +85,13 @@ for (const [name, description] of Object.entries(ON_ONE_SITE)) {
     .action(siteAction(name));
 }
 
+site
+  .command('limit <id> <calls>')
+  .description('set a site\'s calls a minute, or give "default"')
+  .option('--json', 'print JSON')
+  .allowUnknownOption()
+  .action(siteAction('limit'));
+
 const account = program
   .command('account')
   .description("help a holder, or stop one's abuse; no command enters an account")
@@ -98,13 +112,6 @@ accountCommand('delete', 'remove', 'delete an account for good').requiredOption(
   '--yes',
   'confirm that sites will no longer know this holder',
 );
-
-site
-  .command('limit <id> <calls>')
-  .description('set a site\'s calls a minute, or give "default"')
-  .option('--json', 'print JSON')
-  .allowUnknownOption()
-  .action(siteAction('limit'));
 
 const keyAction = (name) => from('../relay/keys/command.js', name);
 const key = program.command('key').description('manage the keys that sign results and ID tokens');

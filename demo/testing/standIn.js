@@ -33,10 +33,12 @@ export async function createStandIn({ clock = createFakeClock(), ...options } = 
      * `signIn` is its OpenID Connect registration, such as `{redirectUris}`.
      */
     async addSite({ name = 'Test Site', domain = 'site.example', verified = true, signIn } = {}) {
-      const { id: siteId, apiKey } = await sites.add({ name, domain, verified });
-      if (signIn) {
-        await sites.setSignIn(siteId, checkRegistration(signIn, { domain }, relay.publicUrl()));
-      }
+      const { id: siteId, apiKey } = await sites.add({
+        name,
+        domain,
+        verified,
+        signIn: signIn && checkRegistration(signIn, { domain }, relay.publicUrl()),
+      });
       const addresses = { relayUrl: relay.listeningOrigin, issuer: relay.publicUrl() };
       return { ...createSite({ ...addresses, siteId, apiKey, clock }), siteId, apiKey };
     },

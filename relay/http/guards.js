@@ -6,6 +6,7 @@ import { sessionEnded } from '../accounts/whileProved.js';
 const RATE_LIMITS = Object.freeze({
   anonymous: 600,
   signUp: 30,
+  signInStart: 120,
   account: 120,
   site: 6000,
   siteInTestMode: 600,
@@ -101,6 +102,12 @@ export function createGuards(api, { stores, monitor, rateLimitScale }) {
   return {
     anonymous,
     signUp: limitByAddress('sign_up', RATE_LIMITS.signUp),
+    /** A visitor's call that makes a request. It spends nothing of the site's allowance. */
+    signInStart: limitByAddress('sign_in', RATE_LIMITS.signInStart),
+    /** A call from a site's OpenID Connect client, before oidc-provider knows which site. */
+    signInClient: limitByAddress('sign_in_client', RATE_LIMITS.site),
+    /** For a call whose `site` oidc-provider has authenticated. */
+    pushedRequest: admitSite,
     /** After `site`, for a call that asks DNS or changes the site's record. */
     siteChange: limit('site_changes', RATE_LIMITS.siteChanges, bySite),
     /** Sets `request.account`. */

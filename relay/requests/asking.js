@@ -4,11 +4,16 @@ import { randomId, secretHash } from '../crypto/tokens.js';
 import { noSuchRequest } from './store.js';
 import { termsOf } from './terms.js';
 
+/** What a request keeps of the `sub` that it is for. It differs from one request to the next. */
+export const subjectHash = (keyring, id, subject) => keyring.keyedHash('wanted', id, subject);
+
 /** Stores a new request of `site`. Its result opens only with the `ticket`. */
-export async function createRequest({ stores, clock, publicUrl }, site, { ttlSeconds, ...asked }) {
+export async function createRequest(context, site, { ttlSeconds, subject, ...asked }) {
+  const { stores, keyring, clock, publicUrl } = context;
   const terms = termsOf(asked, site, publicUrl());
   await stores.sites.checkMayUseDomain(site);
   const id = randomId();
+  if (subject) terms.subjectHash = subjectHash(keyring, id, subject);
   // The private half leaves in the ticket and is not kept, so the relay cannot open the result.
   const { publicKey, privateKey } = newSealingKeys();
   const ticket = `${id}.${privateKey}`;

@@ -33,7 +33,7 @@ const FIELDS_OF_SCOPE = new Map([
 ]);
 
 /** What a result says beside its fields. */
-const CHECKS = ['faceMatchRequired', 'proof'];
+const CHECKS = ['purpose', 'documentTypes', 'faceMatchRequired', 'proof'];
 
 export const SCOPES = [...FIELDS_OF_SCOPE.keys()];
 export const CLAIMS = [
@@ -92,7 +92,7 @@ export function claimsOf(result) {
     acr: assurance,
     ...(fields.email && { email_verified: true }),
     ...(fields.phone && { phone_number_verified: true }),
-    ...Object.fromEntries(CHECKS.map((name) => [snakeCase(name), result[name]])),
+    ...Object.fromEntries(CHECKS.map((name) => [snakeCase(name), result[name] ?? undefined])),
     ...Object.fromEntries(Object.entries(fields).map(([field, value]) => [claimOf(field), value])),
   };
 }

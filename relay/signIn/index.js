@@ -1,5 +1,6 @@
 import * as signIn from './migrations/0050-sign-in.js';
 import { registrationRoutes } from './registration.js';
+import { signInRoutes } from './routes.js';
 import { createSignInStore } from './store.js';
 
 export default {
@@ -7,5 +8,5 @@ export default {
   migrations: { '0050-sign-in': signIn },
   transientTables: ['signInRows'],
   createStore: createSignInStore,
-  routes: [registrationRoutes],
+  routes: [signInRoutes, registrationRoutes],
 };

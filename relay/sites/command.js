@@ -1,6 +1,8 @@
 // The `idv site` commands. They work on the relay's database, while it runs or not.
 import { CodedError } from '../../protocol/index.js';
 import { withStorage } from '../operator.js';
+import { readSettings } from '../settings.js';
+import { checkRegistration, registrationOf } from '../signIn/registration.js';
 
 function statusOf({ suspended, verified, domainProved, nameApproved }) {
   if (suspended) return 'suspended';
@@ -33,8 +35,34 @@ const act = (name, print, options, change) =>
     { mayCreate: name === 'site_add' },
   );
 
-export const add = ({ name, domain, verified, json }) =>
-  act('site_add', printKey, { json }, ({ sites }) => sites.add({ name, domain, verified }));
+// With no public URL set, the relay is on loopback.
+const relayUrl = () => readSettings().publicUrl ?? 'http://127.0.0.1';
+
+const settingsOf = ({ redirectUri, documentType, ...others }) => ({
+  ...others,
+  ...(redirectUri && { redirectUris: redirectUri }),
+  ...(documentType && { documentTypes: documentType }),
+});
+
+export const add = ({ name, domain, verified, json, ...options }) =>
+  act('site_add', printKey, { json }, async ({ sites }) => {
+    const identity = await sites.checkNew({ name, domain, verified });
+    const signIn = checkRegistration(settingsOf(options), identity, relayUrl());
+    return sites.add({ ...identity, verified, signIn });
+  });
+
+export const signIn = (id, { json, reset, ...options }) =>
+  withStorage(async ({ stores: { sites }, monitor }) => {
+    const site = { ...(await sites.get(id)), ...(await sites.findById(id)) };
+    let registration = registrationOf(site);
+    if (reset || Object.keys(options).length) {
+      const settings = { ...(!reset && registration), ...settingsOf(options) };
+      registration = checkRegistration(settings, site, relayUrl());
+      await sites.setSignIn(id, registration);
+      await monitor.operatorActed('site_sign_in', { siteId: id });
+    }
+    console.log(JSON.stringify(registration, null, json ? 0 : 2));
+  });
 
 export const list = ({ json }) =>
   withStorage(async ({ stores }) => {

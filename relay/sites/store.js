@@ -118,7 +118,7 @@ export function createSiteStore({ db, keyring, clock, journal }) {
     },
 
     /** `email` is the developer's. A site that the operator adds has none. */
-    async add({ name, domain, email, verified = false }) {
+    async add({ name, domain, email, verified = false, signIn }) {
       const [id, apiKey, vouched] = [randomId(), newApiKey(), verified ? 1 : 0];
       await db
         .insertInto('sites')
@@ -130,6 +130,7 @@ export function createSiteStore({ db, keyring, clock, journal }) {
           nameApproved: vouched,
           encryptedEmail: email && keyring.encrypt(email),
           apiKeyHash: secretHash(apiKey),
+          signIn: JSON.stringify(signIn),
           createdAt: clock.now(),
         })
         .execute();
