@@ -19,6 +19,7 @@ async function checkAge(page) {
 
 const server = createServer(async ({ url }, page) => {
   if (url !== '/') return page.writeHead(404).end();
-  page.setHeader('content-type', 'text/html; charset=utf-8');
+  // The second header lets the QR through nginx, which would hold the page back until its end.
+  page.writeHead(200, { 'content-type': 'text/html; charset=utf-8', 'x-accel-buffering': 'no' });
   page.end(await checkAge(page).catch((error) => `Not verified: ${error.code}`));
 }).listen(PORT ?? 8080, '127.0.0.1', () => console.log(`Port ${server.address().port}`));

@@ -1,10 +1,13 @@
 import { existsSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
+import * as oidc from 'openid-client';
 import { isLoopback } from '../../relay/addresses.js';
 import { createRelay } from '../../relay/index.js';
+import { checkRegistration } from '../../relay/signIn/registration.js';
 import { createSite } from '../../site/index.js';
 import { rentalSite } from '../site/index.js';
 import { RENT_A_CAR } from '../site/offers.js';
+import { CALLBACK } from '../site/signIn.js';
 import { createOutbox } from './outbox.js';
 import { demoTrustFile } from './trustSet.js';
 import { browserWallet } from './wallet.js';
@@ -21,6 +24,17 @@ async function siteCredentials(sites, dataDir) {
   return { siteId, apiKey };
 }
 
+/** Registers the site's redirect URI, which depends on the port, and discovers the relay. */
+async function connectByOpenId(relay, { siteId, apiKey }) {
+  const issuer = relay.publicUrl();
+  const redirectUri = issuer + CALLBACK;
+  const settings = { redirectUris: [redirectUri], pushedOnly: true };
+  await relay.stores.sites.setSignIn(siteId, checkRegistration(settings, RENT_A_CAR, issuer));
+  const options = { execute: [oidc.allowInsecureRequests, oidc.enableNonRepudiationChecks] };
+  const discovered = await oidc.discovery(new URL(issuer), siteId, apiKey, undefined, options);
+  return { relay: discovered, redirectUri };
+}
+
 /** The relay with the car-rental site, the browser wallet and the outbox, not yet listening. */
 export async function createDemo({ wallet = browserWallet, ...options }) {
   const outbox = createOutbox();
@@ -28,7 +42,8 @@ export async function createDemo({ wallet = browserWallet, ...options }) {
   // A browser offers passkeys at a host name, and none at 127.0.0.1.
   const relay = await createRelay({ ...options, outbox, loopbackName: 'localhost' });
   const credentials = await siteCredentials(relay.stores.sites, options.dataDir);
-  let client;
+  let client, connection;
+  const openIdClient = async () => (connection ??= await connectByOpenId(relay, credentials));
   const site = () =>
     (client ??= createSite({
       ...credentials,
@@ -47,6 +62,6 @@ export async function createDemo({ wallet = browserWallet, ...options }) {
   // The page's wait for a result would otherwise hold up Ctrl-C.
   relay.addHook('preClose', async () => relay.server.closeAllConnections());
 
-  relay.register(wallet).register(outbox.page).register(rentalSite, { site });
+  relay.register(wallet).register(outbox.page).register(rentalSite, { site, openIdClient });
   return relay;
 }

@@ -36,7 +36,7 @@ test('the page gets no ticket, and the id in the QR does not fetch the result', 
   assert.deepEqual((await reply.json()).claims.fields, { name: 'ANNA MARIA ERIKSSON' });
 });
 
-test('only the three offers can be asked for', async (t) => {
+test('only the page’s offers can be asked for', async (t) => {
   const { url } = await startDemo(t);
   for (const body of [{}, { offer: 'constructor' }, { offer: 'name', requestedFields: ['sex'] }]) {
     assert.equal((await post(url, body)).status, 400);

@@ -21,6 +21,12 @@
       </header>
 
       <div class="sheet">
+        <fieldset class="doors">
+          <legend>Where are you?</legend>
+          <label><input type="radio" name="door" value="website" checked /> On the website</label>
+          <label><input type="radio" name="door" value="counter" /> At the counter</label>
+        </fieldset>
+
         <div class="offers" role="group" aria-label="What the site asks for">
           <button data-offer="login">
             <strong>Log in</strong>
@@ -33,6 +39,10 @@
           <button data-offer="rental">
             <strong>Rent a car</strong>
             <span>Name, over 25, optional e-mail, after a face check</span>
+          </button>
+          <button data-offer="licence">
+            <strong>Licence check</strong>
+            <span>What you may drive, and since when</span>
           </button>
         </div>
 
@@ -55,6 +65,20 @@
             <li><strong>Choose a button above,</strong> then open the request in the wallet.</li>
             <li><strong>Check the values and approve.</strong> What arrives is shown here.</li>
           </ol>
+        </section>
+
+        <section data-stage="signingIn" class="request" aria-labelledby="sign-in-title" hidden>
+          <iframe id="sign-in" title="The relay’s sign-in page"></iframe>
+          <div>
+            <h2 id="sign-in-title">The relay’s own page</h2>
+            <p>
+              A website sends you here with any OpenID Connect client. You would scan the moving
+              code with your phone. No camera is needed in the demo.
+            </p>
+            <div class="actions">
+              <button id="scan" class="pill main">Open in the wallet</button>
+            </div>
+          </div>
         </section>
 
         <section data-stage="waiting" class="request" aria-labelledby="request-title" hidden>
@@ -103,8 +127,9 @@
 
         <p class="notice">
           <strong>This demo lowers checks.</strong> It accepts unattested keys, because a browser
-          cannot prove where its key is kept. It waives the face check for “Name only”, and for
-          “Rent a car” if you tick the box. A real site gets both checks by default.
+          cannot prove where its key is kept. It waives the face check for “Name only” and the
+          licence, and for “Rent a car” if you tick the box. A real site gets both checks by
+          default.
         </p>
       </div>
     </main>

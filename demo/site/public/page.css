@@ -92,7 +92,7 @@ aside {
   align-self: start;
   max-width: 100%;
 }
-iframe {
+#wallet {
   display: block;
   width: 406px;
   max-width: 100%;

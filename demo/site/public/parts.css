@@ -66,7 +66,7 @@ button:active {
 
 .offers {
   display: grid;
-  grid-template-columns: repeat(auto-fit, minmax(180px, 1fr));
+  grid-template-columns: repeat(auto-fit, minmax(170px, 1fr));
   gap: 12px;
 }
 .offers button {
@@ -91,6 +91,21 @@ button:active {
   font-size: 14px;
 }
 
+.doors {
+  display: flex;
+  flex-wrap: wrap;
+  column-gap: 24px;
+  margin-bottom: -8px;
+  padding: 0;
+  border: 0;
+}
+
+.doors legend {
+  padding: 0;
+  font-weight: 700;
+}
+
+.doors label,
 .waiver {
   display: flex;
   align-items: center;
@@ -99,6 +114,7 @@ button:active {
   color: var(--body);
   cursor: pointer;
 }
+.doors input,
 .waiver input {
   flex: none;
   width: 24px;
@@ -150,6 +166,14 @@ button:active {
 .request > div {
   flex: 1 1 300px;
 }
+#sign-in {
+  flex: 1 1 320px;
+  min-width: 0;
+  height: 640px;
+  border: 0;
+  border-radius: 16px;
+}
+
 .request img {
   border: 2px solid var(--card);
   border-radius: 16px;
