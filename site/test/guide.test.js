@@ -43,7 +43,8 @@ function newProject() {
 }
 
 test("the guide's commands print the verified results that it promises", { skip }, async () => {
-  const steps = between('### Start a relay', '## An account on');
+  const steps =
+    between('Run this and the later', '## A website') + between('## A counter', '## An account on');
   const PORT = await freePort();
   const script = ["trap 'kill $!' EXIT", ...commandsIn(steps)].join('\n');
   const output = await bash(script.replace(':3000', `:${PORT}`), { cwd: newProject(), PORT });
@@ -59,7 +60,7 @@ test("the guide's commands open an account and prove its domain", { skip }, asyn
   const { url: IDV_RELAY_URL } = await startRelay(t, { outbox, dnsServers: [dns.address] });
   const run = async (script, env) => JSON.parse(await bash(script, { IDV_RELAY_URL, ...env }));
 
-  const [askForCode, signUp, prove] = commandsIn(between('## An account on', '## The library'));
+  const [askForCode, signUp, prove] = commandsIn(between('## An account on', '## Testing without'));
   await run(askForCode);
   const { id, apiKey } = await run(signUp.replace('123456', /\d{6}/.exec(mail)[0]));
   dns.records.set('_idwallet.rent-a-car.example', [`idwallet-site=${id}`]);
