@@ -46,3 +46,6 @@ export function passkeyDomain(relayUrl) {
   const isDomain = host === 'localhost' || (scheme === 'https' && /[a-z]/i.test(host));
   return isDomain ? host.toLowerCase() : null;
 }
+
+/** The address that an account signs in by. One that has lost its address still uses that. */
+export const signInAddress = ({ email, formerEmail }) => email ?? formerEmail;

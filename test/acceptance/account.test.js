@@ -4,6 +4,8 @@ import { SESSION_LIFETIME_MS } from '../../relay/accounts/sessions.js';
 import { attestedPhone } from '../../relay/test/attestedPhone.js';
 import {
   confirmPrompts,
+  confirmSignOut,
+  fillIn,
   keystoreAliases,
   logInToSite,
   look,
@@ -61,7 +63,8 @@ test('a second try that is cut off leaves the wallet with the key that the relay
     },
     stayOpen: () => tapThrough(wallet, 'common.back', 'common.back'),
     async signInAgain() {
-      await tapThrough(wallet, 'common.back', 'auth.signOut');
+      await tapThrough(wallet, 'common.back');
+      await confirmSignOut(wallet);
       await wallet.signIn();
     },
   };
@@ -87,17 +90,17 @@ test('a second try that is cut off leaves the wallet with the key that the relay
   }
 });
 
-test('the address can be corrected until it is verified, also when the reply is lost', async (t) => {
+test('the address can be changed with the password, also when the reply is lost', async (t) => {
   const { backend, wallet } = await walletWithMail(t);
   await backend.addHolder(SECOND);
   async function correctTo(typed) {
-    await wallet.textbox(wallet.say('auth.email')).fill(typed);
+    await fillIn(wallet, { 'auth.email': typed, 'auth.currentPassword': CREDENTIALS.password });
     await tapThrough(wallet, 'account.email.save');
     await confirmPrompts(wallet, 'account.email.prompt');
   }
   await tapThrough(wallet, 'home.correctAddress');
   await correctTo(SECOND.email);
-  await wallet.sees(wallet.say('errors.email_taken'));
+  await wallet.sees(wallet.say('account.email.taken'));
   await look(wallet, 'en-email');
   await correctTo(' Anna@Example.ORG ');
   await wallet.atHome();
@@ -122,9 +125,11 @@ test('the address can be corrected until it is verified, also when the reply is 
 
   const { id } = await atRelay(backend, email);
   await backend.relay.stores.contacts.addVerified(id, { kind: 'email', value: email });
-  await tapThrough(wallet, 'home.correctAddress');
-  await wallet.sees(wallet.say('account.email.fixed'));
-  await look(wallet, 'en-email-fixed');
+  await wallet.page.unrouteAll();
+  await tapThrough(wallet, 'home.settings', 'account.email.title');
+  await correctTo(CREDENTIALS.email);
+  await wallet.sees(wallet.say('account.email.saved'));
+  assert.equal((await atRelay(backend)).id, id);
 });
 
 async function confirmDeletion(wallet) {
@@ -206,14 +211,16 @@ test('a deletion whose session has ended erases nothing, and says so', async (t)
 
 test('a refusal tells the wallet that its key is no longer attested', async (t) => {
   const { backend, wallet } = await walletWithMail(t);
-  const account = await wallet.vault.get('account', 'self');
-  await wallet.vault.put('account', 'self', { ...account, assurance: 'attested' });
+  const { accounts } = backend.relay.stores;
+  const saved = () => wallet.vault.get('account', 'self');
+  const { id } = await saved();
+  await accounts.setAssurance(id, 'attested');
   await wallet.restart();
+  await eventually(async () => assert.equal((await saved()).assurance, 'attested'));
+  await accounts.setAssurance(id, 'self_asserted');
   await wallet.open(await backend.ask({ ...WITH_KEY, acceptUnattested: false }));
   await wallet.approve();
-  await eventually(async () =>
-    assert.equal((await wallet.vault.get('account', 'self')).assurance, 'self_asserted'),
-  );
+  await eventually(async () => assert.equal((await saved()).assurance, 'self_asserted'));
 });
 
 test('the account screens in Arabic', async (t) => {

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { SECOND, signOut, tapThrough } from '../support/accounts.js';
+import { confirmSignOut, SECOND, signOut } from '../support/accounts.js';
 import { consentCases, NAME } from '../support/consentCases.js';
 import { CREDENTIALS, eventually } from '../support/index.js';
 import { setVisibility } from '../support/visibility.js';
@@ -123,7 +123,7 @@ test('the lock falls on a request', async (t) => {
     assert.deepEqual(Object.keys(await wallet.shownValues()), ['deviceKey']);
     await lock();
     await wallet.cancelPrompt();
-    await tapThrough(wallet, 'auth.otherAccount');
+    await confirmSignOut(wallet, 'auth.otherAccount');
     await wallet.signIn(CREDENTIALS);
     assert.deepEqual(await wallet.shownValues(), {});
   });

@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { backendOnLocalhost } from '../support/accounts.js';
 import { consentCases, SENDING } from '../support/consentCases.js';
 import { contactScreensOf } from '../support/contactScreens.js';
 import { openWallet, startBackend, startMessageServers } from '../support/index.js';
@@ -45,7 +46,7 @@ async function withHastyThumb({ page }) {
 
 test('on every screen, a second tap does nothing', async (t) => {
   const messages = await startMessageServers(t);
-  const backend = await startBackend(t, messages.settings);
+  const backend = await backendOnLocalhost(t, messages.settings);
   const wallet = await openWallet(t, backend, { tapShield: true });
   const assertHarmless = await withHastyThumb(wallet);
   backend.delay(LATENCY_MS);

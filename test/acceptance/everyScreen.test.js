@@ -1,16 +1,11 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { backendOnLocalhost } from '../support/accounts.js';
 import { findMisdirected, textsOf } from '../support/direction.js';
-import {
-  assertAccessible,
-  openWallet,
-  screenshot,
-  startBackend,
-  startMessageServers,
-} from '../support/index.js';
+import { assertAccessible, openWallet, screenshot, startMessageServers } from '../support/index.js';
 import { assertNothingCut, enlargeText } from '../support/layout.js';
 import { registeredRoutes, routeOn } from '../support/routes.js';
-import { tour } from '../support/tour.js';
+import { ACCOUNT_LEGS, tour } from '../support/tour.js';
 
 // Names that Arabic writes in Latin letters, the specimens' country and the other languages.
 const KEPT_IN_ARABIC = 'ID Wallet iPhone NFC PIN QR UTO English Français Русский';
@@ -20,7 +15,7 @@ const foreignWords = (text) => text.match(/[\p{Script=Latin}\p{Script=Cyrillic}]
 /** Chooses the language at Welcome, and checks every route, also small with large text. */
 async function visitEveryRoute(t, { language, name, direction }, check) {
   const messages = await startMessageServers(t);
-  const backend = await startBackend(t, messages.settings);
+  const backend = await backendOnLocalhost(t, messages.settings);
   const wallet = await openWallet(t, backend, { language });
   const { page } = wallet;
   await page.getByRole('radio', { name }).click();
@@ -64,3 +59,17 @@ async function assertArabic(screen, { page, button, say }) {
 
 test('check 12: in Arabic every screen is mirrored and translated', (t) =>
   visitEveryRoute(t, { language: 'ar', name: 'العربية', direction: 'rtl' }, assertArabic));
+
+for (const language of ['fr', 'ru']) {
+  test(`the account's screens are accessible and whole in ${language}`, async (t) => {
+    const messages = await startMessageServers(t);
+    const backend = await backendOnLocalhost(t, messages.settings);
+    const wallet = await openWallet(t, backend, { language, locale: language });
+    async function visit(stop) {
+      await screenshot(wallet.page, `tour/${language}-${stop}`);
+      await assertAccessible(wallet.page);
+      await assertNothingCut(wallet.page);
+    }
+    await tour({ wallet, backend, messages }, visit, ACCOUNT_LEGS);
+  });
+}

@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import {
   confirmPrompts,
+  confirmSignOut,
   fillCredentials,
   keystoreAliases,
   logInToSite,
@@ -107,7 +108,8 @@ test('lost keys are explained, and a lost reply on the way back still ends at Ho
   assert.deepEqual(await vaultNames(), lostVault);
 
   await wallet.relaunch();
-  await tapThrough(wallet, 'common.back', 'auth.otherAccount');
+  await tapThrough(wallet, 'common.back');
+  await confirmSignOut(wallet, 'auth.otherAccount');
   await wallet.signIn();
   await throughLockSetup(wallet);
   assert.equal(await wallet.score(), 0);
@@ -138,7 +140,7 @@ test('an account whose address was corrected elsewhere comes back to its vault',
   const { backend, messages, wallet } = await walletWithMail(t);
   const { accounts } = backend.relay.stores;
   await signOut(wallet);
-  await accounts.setEmail((await accounts.findByEmail(CREDENTIALS.email)).id, SECOND.email);
+  await accounts.setEmail(await accounts.findByEmail(CREDENTIALS.email), SECOND.email);
 
   await tapThrough(wallet, ...OPEN_FORM);
   const credentials = { ...CREDENTIALS, email: SECOND.email };
@@ -170,7 +172,7 @@ test('a second account sees nothing of the first, even under the same address', 
   await wallet.relaunch();
   await wallet.cancelPrompt();
   assert.equal(await status(), 200);
-  await tapThrough(wallet, 'auth.otherAccount');
+  await confirmSignOut(wallet, 'auth.otherAccount');
   await eventually(async () => assert.equal(await status(), 401));
 
   await wallet.signUp(SECOND);

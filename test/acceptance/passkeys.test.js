@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
-import { once } from 'node:events';
-import { createServer } from 'node:net';
 import { test } from 'node:test';
 import {
+  backendOnLocalhost,
   confirmPrompts,
+  fillIn,
   keystoreAliases,
   logInToSite,
   look,
@@ -11,16 +11,7 @@ import {
   tapThrough,
   throughLockSetup,
 } from '../support/accounts.js';
-import { CREDENTIALS, openWallet, startBackend } from '../support/index.js';
-
-async function backendOnLocalhost(t) {
-  const probe = createServer().listen(0, '127.0.0.1');
-  await once(probe, 'listening');
-  const { port } = probe.address();
-  await once(probe.close(), 'close');
-  const url = `http://localhost:${port}`;
-  return { ...(await startBackend(t, { port, publicUrl: url })), url };
-}
+import { CREDENTIALS, openWallet, startBackend, startMessageServers } from '../support/index.js';
 
 /** A wallet with Chromium's virtual authenticator, which holds the `synced` passkeys. */
 async function walletWithAuthenticator(t, backend, synced = []) {
@@ -119,6 +110,56 @@ test('after a lost sign-up reply the passkey signs in; the forms in Arabic', asy
     await look(wallet, `ar-${form}`);
     await tapThrough(wallet, 'common.back');
   }
+});
+
+test('a passkey is added past lost replies, and then stands in for the password', async (t) => {
+  const backend = await backendOnLocalhost(t);
+  const wallet = await walletWithAuthenticator(t, backend);
+  await wallet.signUp();
+  await tapThrough(wallet, 'home.settings', 'account.passkey.title');
+  async function add(password, ending) {
+    await fillIn(wallet, { 'auth.currentPassword': password });
+    await tapThrough(wallet, 'account.passkey.title');
+    await confirmPrompts(wallet, 'account.passkey.title');
+    await wallet.sees(wallet.say(ending));
+  }
+  await add('not the password', 'errors.wrong_password');
+  backend.fail('lost_reply', { route: 'POST /account/passkey/options' });
+  await add(CREDENTIALS.password, 'errors.offline');
+  assert.deepEqual(await wallet.passkeys(), []);
+  backend.fail('lost_reply', { route: 'POST /account/passkey' });
+  await add(CREDENTIALS.password, 'errors.offline');
+  await add(CREDENTIALS.password, 'account.passkey.saved');
+
+  await tapThrough(wallet, 'account.email.title');
+  await fillIn(wallet, { 'auth.email': 'anna@example.org' });
+  await tapThrough(wallet, 'auth.confirmWithPasskey');
+  await confirmPrompts(wallet, 'account.email.prompt');
+  await wallet.sees(wallet.say('account.email.saved'));
+  await tapThrough(wallet, 'common.back');
+  await signOut(wallet);
+  await signInWithPasskey(wallet);
+  await wallet.sees('anna@example.org');
+});
+
+test('a passkey sign-up takes its address from a stranger, past a lost reply', async (t) => {
+  const messages = await startMessageServers(t);
+  const backend = await backendOnLocalhost(t, messages.settings);
+  await backend.addHolder(CREDENTIALS);
+  const wallet = await walletWithAuthenticator(t, backend);
+  await tapThrough(wallet, 'auth.signUp');
+  await fillIn(wallet, { 'auth.email': CREDENTIALS.email });
+  await tapThrough(wallet, 'auth.passkeyInstead', 'auth.claim.link', 'auth.newPhone.sendCode');
+  await wallet.sees(wallet.say('code.sentTo'));
+  await fillIn(wallet, { 'code.label': messages.codeFor(CREDENTIALS.email) });
+  backend.fail('lost_reply', { route: 'POST /auth/signup' });
+  await tapThrough(wallet, 'auth.signUp');
+  await confirmPrompts(wallet, 'auth.protectPrompt');
+  await wallet.sees(wallet.say('errors.offline'));
+  await tapThrough(wallet, 'auth.signUp');
+  await confirmPrompts(wallet, 'auth.unlockPrompt', 'auth.signIn');
+  await throughLockSetup(wallet);
+  assert.equal((await wallet.passkeys()).length, 1);
 });
 
 test('a relay with no domain offers no passkey', async (t) => {

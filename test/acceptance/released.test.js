@@ -7,6 +7,7 @@ import { decodeJwt } from 'jose';
 import { createFakeClock } from '../../demo/testing/index.js';
 import { createSite } from '../../site/index.js';
 import { writeBrowserData } from '../released/browserData.js';
+import { signOut } from '../support/accounts.js';
 import { openWallet, startBackend } from '../support/index.js';
 import { temporaryFolder } from '../support/temporaryFolder.js';
 
@@ -47,8 +48,7 @@ for (const version of versions) {
     assert.deepEqual((await site.waitForResult(again)).fields, fields);
     await wallet.done();
 
-    await wallet.tap(wallet.say('home.settings'));
-    await wallet.tap(wallet.say('auth.signOut'));
+    await signOut(wallet);
     await wallet.signIn();
     await wallet.atHome();
     assert.equal((await wallet.history()).length, 3);

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { confirmPrompts, logInToSite, tapThrough } from '../support/accounts.js';
+import { confirmPrompts, confirmSignOut, logInToSite, tapThrough } from '../support/accounts.js';
 import { consentCases, NAME } from '../support/consentCases.js';
 import { eventually, screenshot, SPECIMENS } from '../support/index.js';
 
@@ -43,7 +43,7 @@ test('a damaged vault', async (t) => {
 
   await it('gets a damaged account back by signing in, also once signed out', async () => {
     await relaunchDamaged('account');
-    await tapThrough(wallet, 'auth.otherAccount');
+    await confirmSignOut(wallet, 'auth.otherAccount');
     await wallet.signIn();
     await repair();
     await wallet.sees(say('errors.unauthorized'));

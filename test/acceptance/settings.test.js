@@ -24,6 +24,8 @@ test('the language can be changed, and signing out keeps the vault for the next 
   await wallet.tap('رجوع');
   await wallet.tap('الإعدادات');
 
+  await wallet.tap('تسجيل الخروج');
+  await wallet.sees('هل تريد الخروج من هذه المحفظة؟');
   const before = wallet.requests.length;
   await wallet.tap('تسجيل الخروج');
   await look('ar-welcome', 'إنشاء حساب');

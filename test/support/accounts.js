@@ -6,6 +6,12 @@ import { readyWallet } from './wallet.js';
 
 export const SECOND = { email: 'second@example.org', password: 'another long password' };
 
+/** A backend under a name, which passkeys need. */
+export async function backendOnLocalhost(t, options) {
+  const backend = await startBackend(t, { ...options, loopbackName: 'localhost' });
+  return { ...backend, url: backend.relay.publicUrl() };
+}
+
 /** A wallet at Home, on a relay with a mail server. Other options are the relay's. */
 export async function walletWithMail(t, { documents, ...options } = {}) {
   const messages = await startMessageServers(t);
@@ -24,7 +30,22 @@ export async function tapThrough(wallet, ...keys) {
   for (const key of keys) await wallet.tap(wallet.say(key));
 }
 
-export const signOut = (wallet) => tapThrough(wallet, 'home.settings', 'auth.signOut');
+/** From Settings, or with `auth.otherAccount` from Unlock, signs out and confirms. */
+export async function confirmSignOut(wallet, asking = 'auth.signOut') {
+  await tapThrough(wallet, asking);
+  await wallet.sees(wallet.say('auth.signOutAsk'));
+  await tapThrough(wallet, 'auth.signOut');
+}
+
+export async function signOut(wallet) {
+  await tapThrough(wallet, 'home.settings');
+  await confirmSignOut(wallet);
+}
+
+/** Fills the text boxes with these label keys. */
+export async function fillIn({ textbox, say }, values) {
+  for (const [key, text] of Object.entries(values)) await textbox(say(key)).fill(text);
+}
 
 export async function fillCredentials({ textbox, say }, { email, password } = CREDENTIALS) {
   await textbox(say('auth.email')).fill(email);

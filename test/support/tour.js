@@ -1,4 +1,4 @@
-import { fillCredentials, keystoreAliases, tapThrough } from './accounts.js';
+import { confirmPrompts, fillCredentials, keystoreAliases, tapThrough } from './accounts.js';
 import { SPECIMENS } from './specimens.js';
 
 const TYPED = { phone: '+46701740605', card: 'Anna Eriksson' };
@@ -17,8 +17,6 @@ async function signingUp({ wallet, go, stop }) {
   await stop('home-empty', 'home.addFirst');
   await go('home.history');
   await stop('history-empty', 'history.empty');
-  await go('common.back', 'home.correctAddress');
-  await stop('account-email', 'account.email.text');
   await go('common.back');
 }
 
@@ -85,6 +83,41 @@ async function settings({ go, stop }) {
   await stop('assurance', 'account.assurance.retryText');
   await go('common.back', 'home.deleteAccount');
   await stop('delete-account', 'account.delete.final');
+  await go('common.back', 'common.back');
+}
+
+/** From Home to Home. */
+async function keepingAccount({ wallet, go, stop }) {
+  await go('home.settings', 'account.email.title');
+  await stop('account-email', 'account.email.text');
+  await go('common.back', 'account.passkey.title');
+  await stop('add-passkey', 'account.passkey.text');
+  await go('common.back', 'account.password.title');
+  await stop('change-password', 'account.password.removePasskeys');
+  await go('auth.forgot.link');
+  await confirmPrompts(wallet, 'auth.forgot.title');
+  await stop('new-password', 'code.sentTo');
+  await go('common.back', 'auth.signOut');
+  await stop('sign-out', 'auth.signOutAsk');
+  await go('auth.signOut', 'auth.remove.title');
+  await stop('remove-wallet', 'auth.remove.walletText');
+  await go('auth.remove.walletText');
+  await confirmPrompts(wallet, 'auth.remove.title');
+  await stop('remove-wallet-confirm', 'auth.remove.goes');
+  await go('common.back', 'auth.signUp');
+  await fillCredentials(wallet);
+  await go('auth.signUp');
+  await wallet.confirmPrompt();
+  await go('auth.claim.link');
+  await stop('address-taken', 'auth.claim.freshText');
+  await go('auth.forgot.link');
+  await stop('forgot-password', 'auth.forgot.text');
+  await go('common.back', 'auth.signIn');
+  await wallet.sees(wallet.say('auth.showPassword'));
+  await fillCredentials(wallet);
+  await go('auth.signIn');
+  await confirmPrompts(wallet, 'auth.unlockPrompt', 'auth.signIn');
+  await wallet.atHome();
 }
 
 async function comingBack({ wallet, go, stop }) {
@@ -119,17 +152,28 @@ async function comingBack({ wallet, go, stop }) {
   await stop('not-started', 'errors.storage_unreadable');
 }
 
+const EVERY_LEG = [
+  signingUp,
+  addingDocument,
+  publishingContact,
+  sharing,
+  settings,
+  keepingAccount,
+  comingBack,
+];
+export const ACCOUNT_LEGS = [signingUp, keepingAccount];
+
 /**
  * Takes a fresh wallet from Welcome through every screen, and awaits `visit(name)` at each stop.
- * A new screen needs a stop here.
+ * A new screen needs a stop here. The backend is that of `backendOnLocalhost`.
  */
-export async function tour({ wallet, backend, messages }, visit) {
+export async function tour({ wallet, backend, messages }, visit, legs = EVERY_LEG) {
   const go = (...keys) => tapThrough(wallet, ...keys);
   async function stop(name, textKey) {
     await wallet.sees(wallet.say(textKey));
     await visit(name);
   }
-  for (const leg of [signingUp, addingDocument, publishingContact, sharing, settings, comingBack]) {
+  for (const leg of legs) {
     await leg({ wallet, backend, messages, go, stop });
   }
 }

@@ -3,13 +3,14 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast from 'react-native-toast-message';
 import Notice from './Notice';
 
-const LOOKS = {
-  error: ({ text1, isVisible }) => (
+function Look({ type, text1, isVisible }) {
+  return (
     <View className="w-full max-w-[480px] px-5">
-      {isVisible && <Notice kind="error" text={text1} announce />}
+      {isVisible && <Notice kind={type} text={text1} announce />}
     </View>
-  ),
-};
+  );
+}
+const LOOKS = { error: Look, good: Look };
 
 export default function Toasts() {
   return (

@@ -2,8 +2,8 @@ import { useEffect, useRef, useState } from 'react';
 import { useDispatch } from 'react-redux';
 
 /**
- * Runs one thunk at a time for a screen. `run((signal) => thunk)` resolves to whether it worked;
- * `cancel`, or leaving the screen, aborts the signal.
+ * Runs one thunk at a time for a screen. `run((signal) => thunk, onDone)` resolves to whether it
+ * worked. `cancel`, or leaving the screen, aborts the signal; else `onDone` gets the thunk's result.
  */
 export function useTask() {
   const dispatch = useDispatch();
@@ -12,13 +12,15 @@ export function useTask() {
   const cancel = () => running.current?.abort();
   useEffect(() => () => running.current?.abort(), []);
 
-  async function run(thunkFor) {
+  async function run(thunkFor, onDone) {
     if (running.current) return false;
     running.current = new AbortController();
+    const { signal } = running.current;
     setState({ busy: true, error: null });
     let error = null;
     try {
-      await dispatch(thunkFor(running.current.signal));
+      const result = await dispatch(thunkFor(signal));
+      if (!signal.aborted) onDone?.(result);
     } catch (failure) {
       error = failure;
     }

@@ -1,4 +1,5 @@
 import { sha256 } from '@noble/hashes/sha2.js';
+import { signInAddress } from '@protocol';
 import { base64urlnopad, utf8 } from '@scure/base';
 import {
   accountName,
@@ -9,7 +10,7 @@ import {
   signedInProfileId,
 } from './vault/profileIndex';
 import { changeProfile, findProfile } from './vault/profiles';
-import { sealJson, unsealJson } from './vault/seal';
+import { unsealJson } from './vault/seal';
 import { adoptKey } from './vault/signingKeys';
 import { openVault } from './vault/vault';
 
@@ -36,22 +37,31 @@ export async function recordAccount({ profile: { id }, vault }, reply) {
     emailVerified: reply.emailVerified ?? before?.emailVerified,
     attestationRefusal: isSameKey ? before.attestationRefusal : reply.attestationRefusal,
   };
+  if (JSON.stringify(account) === JSON.stringify(before)) return before;
+
+  const [name, oldName] = [account, before].map((each) => each && signInAddress(each));
   await addName(id, accountName(account.id));
-  await addName(id, account.email);
+  await addName(id, name);
   await vault.put('account', 'self', account);
-  if (before && before.email !== account.email) await removeName(id, before.email);
+  if (oldName && oldName !== name) await removeName(id, oldName);
   return account;
 }
 
-/** Starts a session with a token that the relay has just issued. Gives the profile. */
+/** Saves a token that the relay has just issued, in place of any other. Gives the profile. */
+export async function keepToken({ profile: { id }, vault }, token) {
+  if (open?.profile.id === id) open.token = token;
+  const sealedToken = await vault.seal(TOKEN_LABEL, token);
+  // The relay's name for the session. It can end the session while the token is sealed.
+  const sessionId = base64urlnopad.encode(sha256(utf8.decode(token)));
+  return changeProfile(id, () => ({ ...NO_TOKEN, sealedToken, sessionId }));
+}
+
+/** Starts a session with the token in `reply`. Gives the profile. */
 export async function beginSession({ profile: { id }, key }, reply) {
   const { token } = reply;
   const vault = openVault(id, key);
   await recordAccount({ profile: { id }, vault }, reply);
-  const sealedToken = await sealJson(key, token, TOKEN_LABEL);
-  // The relay's name for the session. It can end the session while the token is sealed.
-  const sessionId = base64urlnopad.encode(sha256(utf8.decode(token)));
-  const profile = await changeProfile(id, () => ({ ...NO_TOKEN, sealedToken, sessionId }));
+  const profile = await keepToken({ profile: { id }, vault }, token);
   await setSignedInProfileId(id);
   open = { profile, vault, token };
   return profile;

@@ -1,4 +1,4 @@
-import { CodedError, parseEmail, passkeyText } from '../../../protocol/index.js';
+import { CodedError, parseEmail, passkeyText, signInAddress } from '../../../protocol/index.js';
 import { list, noBody, object, text } from '../../http/schema.js';
 import { claimOf, mailNotice } from '../mail.js';
 import { createOwnerCheck } from '../proofs.js';
@@ -59,7 +59,7 @@ export async function passkeyRoutes(api, context) {
   api.post('/account/passkey/options', addition, async (call) => {
     const { account } = await proveOwner(call, passkeyText(call.body.challenge));
     await accounts.passkeys.requireRoom(account.id);
-    return webAuthn.creationOptions(account.email ?? account.formerEmail, scopeOf(call));
+    return webAuthn.creationOptions(signInAddress(account), scopeOf(call));
   });
 
   api.post('/account/passkey', { schema: ADD, onRequest: guards.holder }, async (call) => {

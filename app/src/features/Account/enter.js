@@ -1,5 +1,6 @@
+import { signInAddress } from '@protocol';
 import { beginSession } from '@/services/session';
-import { accountName, removeName } from '@/services/vault/profileIndex';
+import { accountName } from '@/services/vault/profileIndex';
 import {
   createProfile,
   profilesNamed,
@@ -9,7 +10,7 @@ import {
 import { addNextKey, releaseNextKey } from '@/services/vault/signingKeys';
 import { openVault } from '@/services/vault/vault';
 import { syncContacts } from '../Contacts/contacts';
-import { lockChanged } from '../Lock/lockSlice';
+import { prepareLock } from '../Lock/lock';
 import { tryRefreshAccount } from '../Session/account';
 import { promptOf } from '../Session/prompt';
 import { openWallet } from './session';
@@ -34,12 +35,11 @@ async function ownVault({ keys, name, reply: { account } }, opener, getState) {
   return { keys: own, isNew: !earlier };
 }
 
-/** The name is now known to be one profile's. Of the others, only what holds nothing readable goes. */
+/** Of a name's other profiles, those that hold nothing readable go. One with data may still sign in. */
 async function retireOthers(profile, name, lost) {
   for (const { id, isEmpty } of await profilesNamed(name)) {
-    if (id === profile.id) continue;
-    if (isEmpty || lost.includes(id)) await removeProfile(id, { keep: profile.signingKey });
-    else await removeName(id, name);
+    const isSpent = id !== profile.id && (isEmpty || lost.includes(id));
+    if (isSpent) await removeProfile(id, { keep: profile.signingKey });
   }
 }
 
@@ -47,14 +47,14 @@ async function retireOthers(profile, name, lost) {
 export const enter = (entry, opener) => async (dispatch, getState) => {
   const { keys, isNew } = await ownVault(entry, opener, getState);
   const { account } = entry.reply;
+  await prepareLock(openVault(keys.profile.id, keys.key), { isNew });
   const profile = await beginSession(keys, entry.reply);
-  for (const name of new Set([entry.name, account.email, accountName(account.id)])) {
+  for (const name of new Set([entry.name, signInAddress(account), accountName(account.id)])) {
     // Tidying up is no reason to stay out; the next sign-in tries again.
     await retireOthers(profile, name, opener.lost).catch(() => {});
   }
-  dispatch(lockChanged({ setupDue: isNew }));
   await dispatch(openWallet({ isNew }));
-  if (entry.isSignUp) return;
+  if (entry.isUpToDate) return;
   dispatch(syncContacts()).catch(() => {});
   dispatch(tryRefreshAccount());
 };

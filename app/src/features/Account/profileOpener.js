@@ -1,15 +1,20 @@
-import { unlockProfile } from '@/services/vault/profiles';
+import { findProfile, unlockProfile } from '@/services/vault/profiles';
 import { promptOf } from '../Session/prompt';
 
 /**
- * Opens profiles one by one, and notes in `lost` those whose keys are gone for good. Any other
+ * Opens profiles, with one prompt each, and notes in `lost` those whose keys are gone for good. Any other
  * failure, such as a cancelled prompt, is thrown: that vault may still open.
  */
 export function profileOpener(getState) {
   const lost = [];
+  const vaultKeys = new Map();
   async function open({ id }) {
+    if (lost.includes(id)) return null;
+    if (vaultKeys.has(id)) return { profile: await findProfile(id), key: vaultKeys.get(id) };
     try {
-      return await unlockProfile(id, promptOf(getState, 'auth.unlockPrompt'));
+      const keys = await unlockProfile(id, promptOf(getState, 'auth.unlockPrompt'));
+      vaultKeys.set(id, keys.key);
+      return keys;
     } catch (error) {
       if (error.code !== 'keys_lost') throw error;
       lost.push(id);
@@ -20,7 +25,7 @@ export function profileOpener(getState) {
     lost,
     open,
     async openFirst(profiles) {
-      for (const profile of profiles.filter(({ id }) => !lost.includes(id))) {
+      for (const profile of profiles) {
         const keys = await open(profile);
         if (keys) return keys;
       }

@@ -1,16 +1,13 @@
 import { keystore } from '@/services/keystore';
-import { accountsApi } from '@/services/relay/accounts';
 import { callRelay } from '@/services/relay/relayApi';
 import { createProfile, removeProfile } from '@/services/vault/profiles';
 import { addNextKey, createSigningKey, releaseNextKey } from '@/services/vault/signingKeys';
 import { promptOf } from '../Session/prompt';
+import { fetchChallenge } from './proofs';
 
 // A phone's HTTP client may resend a call by itself. These are what the relay says to the second
 // copy of a call that worked, so they do not prove that it lacks the key.
 const MAY_ANSWER_A_RESEND = ['email_taken', 'invalid_challenge', 'code_expired', 'rate_limited'];
-
-export const fetchChallenge = (signal) => async (dispatch) =>
-  (await dispatch(callRelay(accountsApi.challenge, {}, signal))).challenge;
 
 /**
  * Makes a key, attested where the phone can, and sends it to `endpoint` with the proof that

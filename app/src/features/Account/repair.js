@@ -4,7 +4,7 @@ import { unlockProfile } from '@/services/vault/profiles';
 import { openVault } from '@/services/vault/vault';
 import { syncContacts } from '../Contacts/contacts';
 import { removeStrayPhotos } from '../Documents/photos';
-import { settleAccount } from '../Session/account';
+import { tryRefreshAccount } from '../Session/account';
 import { promptOf } from '../Session/prompt';
 import { leaveSession, openWallet, restoreSession } from './session';
 import { walletClosed } from '../Session/sessionSlice';
@@ -22,7 +22,7 @@ const reopen = (keys) => async (dispatch) => {
   } catch ({ code }) {
     return dispatch(code === 'vault_damaged' ? askToSignIn() : restoreSession());
   }
-  dispatch(settleAccount());
+  dispatch(tryRefreshAccount());
   dispatch(syncContacts()).catch(() => {});
 };
 

@@ -4,7 +4,8 @@ import { callRelay } from '@/services/relay/relayApi';
 import { currentSession, endSession, lockSession, resumeSession } from '@/services/session';
 import { deletingProfileId, signedInProfileId } from '@/services/vault/profileIndex';
 import { unlockProfile } from '@/services/vault/profiles';
-import { settleAccount } from '../Session/account';
+import { readLock } from '../Lock/lock';
+import { tryRefreshAccount } from '../Session/account';
 import { promptOf } from '../Session/prompt';
 import { walletClosed, walletOpened } from '../Session/sessionSlice';
 
@@ -16,16 +17,17 @@ export const restoreSession = () => async (dispatch) => {
 /** Reads what Home needs. History and photos are read when they are wanted. */
 export const openWallet =
   ({ isNew } = {}) =>
-  async (dispatch) => {
+  async (dispatch, getState) => {
     const { vault } = currentSession();
     try {
-      const [account, documents, contacts] = await Promise.all([
+      const [account, documents, contacts, lock] = await Promise.all([
         vault.get('account', 'self'),
         vault.list('documents'),
         vault.get('contacts', 'all'),
+        readLock(vault, getState().settings),
       ]);
       if (!account) throw new CodedError('vault_damaged');
-      dispatch(walletOpened({ account, documents, contacts: contacts ?? [], isNew }));
+      dispatch(walletOpened({ account, documents, contacts: contacts ?? [], lock, isNew }));
     } catch (error) {
       lockSession();
       throw error;
@@ -36,7 +38,8 @@ export const unlock = () => async (dispatch, getState) => {
   const prompt = promptOf(getState, 'auth.unlockPrompt');
   await resumeSession(await unlockProfile(await signedInProfileId(), prompt));
   await dispatch(openWallet());
-  dispatch(settleAccount());
+  // Home does not wait. If the account has moved or is gone, the refusal signs this phone out.
+  dispatch(tryRefreshAccount());
 };
 
 export const leaveSession =
@@ -50,7 +53,7 @@ export const leaveSession =
 /** Works offline too: the phone forgets the token whether or not the relay hears of it. */
 export const signOut = (signal) => async (dispatch) => {
   await dispatch(callRelay(accountsApi.signOut, undefined, signal)).catch(() => {});
-  await dispatch(leaveSession());
+  if (!signal.aborted) await dispatch(leaveSession());
 };
 
 /** Signs out of a wallet that is still locked. */

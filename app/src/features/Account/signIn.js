@@ -1,44 +1,65 @@
 import { CodedError, loginText } from '@protocol';
-import { keystore } from '@/services/keystore';
 import { accountsApi } from '@/services/relay/accounts';
 import { callRelay } from '@/services/relay/relayApi';
 import { profilesNamed, signingKeysOf } from '@/services/vault/profiles';
 import { enter } from './enter';
 import { profileOpener } from './profileOpener';
-import { promptOf } from '../Session/prompt';
-import { byPasskey, byPassword } from './proofs';
-import { fetchChallenge } from './registerKey';
+import { byPasskey, byPassword, signed } from './proofs';
 
 const MAY_BE_THE_KEY = ['invalid_credentials', 'wrong_device_key', 'keys_lost'];
+const MAY_PASS = ['offline', 'unavailable', 'rate_limited'];
 
-const logIn = (signingKey, proof, signal) => async (dispatch, getState) => {
-  const challenge = await dispatch(fetchChallenge(signal));
-  const prompt = promptOf(getState, 'auth.signIn');
-  const signature = await keystore.sign(signingKey.alias, loginText(challenge), prompt);
-  return dispatch(callRelay(accountsApi.signIn, { ...proof, challenge, signature }, signal));
-};
-
-/** There is one key to try, unless a reply was lost. Each try needs its own `identify()`. */
-const signInWith = (identify, signal) => async (dispatch, getState) => {
-  const { name, proof: first } = await identify();
-  const opener = profileOpener(getState);
+/**
+ * Tries `send(signingKey, isRetry)` with each key that this phone has under `name`, and gives
+ * `{keys, reply}`. There is one key, unless a reply was lost or the address has had two accounts.
+ */
+export async function withOwnKey(name, opener, send) {
   let refusal;
   for (const found of await profilesNamed(name)) {
     const keys = await opener.open(found);
     for (const signingKey of keys ? signingKeysOf(keys.profile) : []) {
-      const proof = refusal ? (await identify()).proof : first;
-      const reply = await dispatch(logIn(signingKey, proof, signal)).catch((error) => {
+      try {
+        return { keys, reply: await send(signingKey, Boolean(refusal)) };
+      } catch (error) {
         if (!MAY_BE_THE_KEY.includes(error.code)) throw error;
         refusal = error;
-      });
-      if (reply) return dispatch(enter({ keys, reply, name }, opener));
+      }
     }
   }
   if (refusal?.code === 'wrong_device_key') throw new CodedError('on_another_phone');
   throw refusal ?? new CodedError(opener.lost.length ? 'keys_lost' : 'not_on_this_phone');
+}
+
+export const logIn = (signingKey, proof, signal) => async (dispatch) => {
+  const signature = await dispatch(
+    signed({ signingKey, textOf: loginText, title: 'auth.signIn' }, signal),
+  );
+  return dispatch(callRelay(accountsApi.signIn, { ...proof, ...signature }, signal));
+};
+
+/** `identify()` gives `{name, proof}`, and each try needs its own. */
+export const signInWith = (identify, signal, given) => async (dispatch, getState) => {
+  const { name, proof: first } = await identify();
+  const opener = given ?? profileOpener(getState);
+  const found = await withOwnKey(name, opener, async (signingKey, isRetry) =>
+    dispatch(logIn(signingKey, isRetry ? (await identify()).proof : first, signal)),
+  );
+  await dispatch(enter({ ...found, name }, opener));
 };
 
 export const signIn = (typed, signal) => signInWith(() => byPassword(typed), signal);
 
 export const signInWithPasskey = (signal) => (dispatch) =>
   dispatch(signInWith(() => dispatch(byPasskey(signal)), signal));
+
+/**
+ * Runs `spendCode()`. A code is also gone when an earlier try used it and its reply was lost. Then
+ * `signInInstead()` works, and only if that is refused has the code really expired.
+ */
+export const orIfCodeUsed = (spendCode, signInInstead) =>
+  spendCode().catch((error) => {
+    if (error.code !== 'code_expired') throw error;
+    return signInInstead().catch((second) => {
+      throw MAY_PASS.includes(second.code) ? second : error;
+    });
+  });

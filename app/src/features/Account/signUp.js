@@ -8,31 +8,49 @@ import { enter } from './enter';
 import { profileOpener } from './profileOpener';
 import { byPassword } from './proofs';
 import { registerKey } from './registerKey';
+import { orIfCodeUsed, signInWith, signInWithPasskey } from './signIn';
 
-const createAccount = (name, prove, signal) => async (dispatch, getState) => {
-  // An empty profile is an earlier attempt's. One with data is another account's.
-  const attempts = (await profilesNamed(name)).filter(({ isEmpty }) => isEmpty);
-  const opener = profileOpener(getState);
-  const keys = await opener.openFirst(attempts);
-  const registered = await dispatch(
-    registerKey({ keys, name, endpoint: accountsApi.signUp, prove }, signal),
-  );
-  await dispatch(enter({ ...registered, name, isSignUp: true }, opener));
-};
+// With the `code` of `sendClaimCode`, a sign-up takes the address from any account that has it.
 
-export function signUp(typed, signal) {
-  const { name, proof } = byPassword(typed);
-  return createAccount(name, () => proof, signal);
-}
+const createAccount =
+  ({ name, code, prove }, opener, signal) =>
+  async (dispatch) => {
+    // An empty profile is an earlier attempt's. One with data is another account's.
+    const attempts = (await profilesNamed(name)).filter(({ isEmpty }) => isEmpty);
+    const keys = await opener.openFirst(attempts);
+    const registered = await dispatch(
+      registerKey({ keys, name, endpoint: accountsApi.signUp, prove }, signal),
+    );
+    // A code also verifies the address, which the reply does not say.
+    await dispatch(enter({ ...registered, name, isUpToDate: !code }, opener));
+  };
 
-export const signUpWithPasskey = (typed, signal) => async (dispatch) => {
-  const email = normalizeEmail(typed.email);
-  const options = await dispatch(callRelay(accountsApi.passkeyCreation, { email }, signal));
-  // The passkey comes last, since nothing can take it back out of the holder's password manager.
-  async function prove({ profile }) {
-    const passkey = await passkeys.create(options);
-    await addName(profile.id, passkeyName(passkey.id));
-    return { email, passkey };
-  }
-  await dispatch(createAccount(email, prove, signal));
-};
+export const signUp =
+  ({ code, ...typed }, signal) =>
+  (dispatch, getState) => {
+    const { name, proof } = byPassword({ ...typed, code });
+    const opener = profileOpener(getState);
+    return orIfCodeUsed(
+      () => dispatch(createAccount({ name, code, prove: () => proof }, opener, signal)),
+      () => dispatch(signInWith(() => byPassword(typed), signal, opener)),
+    );
+  };
+
+export const signUpWithPasskey =
+  ({ email: typed, code }, signal) =>
+  (dispatch, getState) => {
+    const email = normalizeEmail(typed);
+    async function create() {
+      const options = await dispatch(
+        callRelay(accountsApi.passkeyCreation, { email, code }, signal),
+      );
+      // The passkey comes last, since nothing can take it back out of the holder's password manager.
+      async function prove({ profile }) {
+        const passkey = await passkeys.create(options);
+        await addName(profile.id, passkeyName(passkey.id));
+        return { email, code, passkey };
+      }
+      await dispatch(createAccount({ name: email, code, prove }, profileOpener(getState), signal));
+    }
+    return orIfCodeUsed(create, () => dispatch(signInWithPasskey(signal)));
+  };

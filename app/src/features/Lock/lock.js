@@ -4,7 +4,6 @@ import { unlockProfile } from '@/services/vault/profiles';
 import { resumeRequest } from '../Consent/opening';
 import { inSession } from '../Session/inSession';
 import { walletClosed } from '../Session/sessionSlice';
-import { changeSettings } from '../Settings/settingsSlice';
 import { selectLocale } from '../Settings/useLocale';
 import { lockChanged } from './lockSlice';
 import { workResumed } from './workSlice';
@@ -49,7 +48,7 @@ export const watchAbsence = () => (dispatch, getState) => {
 
   function lockIfDue() {
     const { ms, clockSetBack } = absence();
-    if (getState().settings.biometricLock && (ms >= LOCK_AFTER_MS || clockSetBack))
+    if (getState().lock.biometricLock && (ms >= LOCK_AFTER_MS || clockSetBack))
       dispatch(lockWallet());
   }
 
@@ -79,8 +78,30 @@ export const confirmHolder = () =>
     await unlockProfile(profile.id, { title: selectLocale(getState()).t('lock.confirm') });
   });
 
+/** Gives a vault its lock settings, unless it has them. A new one is due for Lock setup. */
+export const prepareLock = (vault, { isNew }) =>
+  vault.update('lock', 'self', (saved) => saved ?? { biometricLock: true, setupDue: isNew });
+
+/** A vault that is still signed in from 0.2.0 has none, and takes the phone's one switch. */
+export const readLock = async (vault, { biometricLock = true }) =>
+  (await vault.get('lock', 'self')) ?? { biometricLock, setupDue: false };
+
+const saveLock = (change) =>
+  inSession(async ({ vault, dispatch, getState }) => {
+    const { biometricLock, setupDue } = getState().lock;
+    await vault.update('lock', 'self', (saved = { biometricLock, setupDue }) => ({
+      ...saved,
+      ...change,
+    }));
+    dispatch(lockChanged(change));
+  });
+
+/** If it cannot be saved, the wallet still opens, and Lock setup shows again at the next start. */
+export const finishLockSetup = () => (dispatch) =>
+  dispatch(saveLock({ setupDue: false })).catch(() => dispatch(lockChanged({ setupDue: false })));
+
 /** Whoever picks up an open wallet must not be able to keep it open. */
 export const switchLock = (biometricLock) => async (dispatch) => {
   if (!biometricLock) await dispatch(confirmHolder());
-  await dispatch(changeSettings({ biometricLock }));
+  await dispatch(saveLock({ biometricLock }));
 };

@@ -10,7 +10,7 @@ const STORAGE_KEY = 'settings';
 
 export const settingsSlice = createSlice({
   name: 'settings',
-  initialState: { language: 'en', biometricLock: true },
+  initialState: { language: 'en' },
   reducers: { changed: (state, { payload }) => ({ ...state, ...payload }) },
 });
 const { changed } = settingsSlice.actions;
@@ -31,7 +31,7 @@ export const loadSettings = () => async (dispatch) => {
   await dispatch(followLanguage());
 };
 
-export const changeSettings = (change) => async (dispatch) => {
+const changeSettings = (change) => async (dispatch) => {
   try {
     await storage.set(STORAGE_KEY, JSON.stringify({ ...(await savedSettings()), ...change }));
     dispatch(changed(change));

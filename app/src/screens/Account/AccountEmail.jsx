@@ -1,66 +1,73 @@
-import { normalizeEmail } from '@protocol';
 import { useState } from 'react';
-import { useDispatch, useSelector } from 'react-redux';
-import Button from '@/components/Button';
-import Card from '@/components/Card';
-import ErrorNotice from '@/components/ErrorNotice';
-import FieldRow from '@/components/FieldRow';
-import Frame from '@/components/Frame';
-import TaskButton from '@/components/TaskButton';
+import { useSelector } from 'react-redux';
+import CodeField, { isAboutCode } from '@/components/CodeField';
+import LinkButton from '@/components/LinkButton';
+import ResendButton from '@/components/ResendButton';
 import Text from '@/components/Text';
 import TextField from '@/components/TextField';
+import { changeEmail } from '@/features/Account/changes';
+import { emailProblem, parseCode, sendClaimCode } from '@/features/Account/proofs';
 import { useDraft } from '@/features/Lock/useDraft';
-import { correctEmail } from '@/features/Account/changes';
-import { tryRefreshAccount } from '@/features/Session/account';
-import { selectIsEmailVerified } from '@/features/Session/sessionSlice';
 import { useLocale } from '@/features/Settings/useLocale';
-import { useOnOpen } from '@/features/useOnOpen';
 import { useTask } from '@/features/useTask';
+import OwnerForm from './OwnerForm';
 
-export default function AccountEmail({ navigation }) {
+export default function AccountEmail() {
   const { t } = useLocale();
-  const dispatch = useDispatch();
   const task = useTask();
   const current = useSelector((state) => state.session.account.email);
-  const isVerified = useSelector(selectIsEmailVerified);
-  const [typed, setTyped] = useDraft('accountEmail', current);
-  const [tried, setTried] = useState(false);
-  const email = normalizeEmail(typed);
-  useOnOpen(() => dispatch(tryRefreshAccount()));
+  const [email, setEmail] = useDraft('accountEmail', current ?? '');
+  // The code for an address that another account has: `{email, sentAt, code}`.
+  const [lastClaim, setClaim] = useDraft('addressClaim', null);
+  const claim = lastClaim?.email === email && lastClaim;
+  const [triedEmail, setTriedEmail] = useState(null);
+  const isTaken = task.error?.code === 'email_taken';
+  const problem =
+    triedEmail === email && (emailProblem(email, t) || (isTaken && t('account.email.taken')));
 
-  async function save() {
-    setTried(true);
-    if (!email) return;
-    if (email === current || (await task.run((signal) => correctEmail(email, signal)))) {
-      navigation.goBack();
-    }
+  function isReady() {
+    setTriedEmail(email);
+    return !emailProblem(email, t);
   }
 
-  const footer = isVerified ? (
-    <Button label={t('common.done')} onPress={() => navigation.goBack()} />
-  ) : (
-    <TaskButton task={task} label={t('account.email.save')} onPress={save} />
-  );
+  const sendCode = () =>
+    task.run(
+      (signal) => sendClaimCode(email, signal),
+      (sentAt) => setClaim({ email, sentAt, code: '' }),
+    );
+
   return (
-    <Frame title={t('account.email.title')} footer={footer}>
-      <ErrorNotice error={task.error} />
-      <Text>{t(isVerified ? 'account.email.fixed' : 'account.email.text')}</Text>
-      {isVerified ? (
-        <Card>
-          <FieldRow verbatim label={t('auth.email')} value={current} />
-        </Card>
-      ) : (
-        <TextField
-          label={t('auth.email')}
-          error={tried && !email && t('errors.invalid_email')}
-          value={typed}
-          onChangeText={setTyped}
-          inputMode="email"
-          autoComplete="email"
-          enterKeyHint="done"
-          onSubmitEditing={save}
-        />
+    <OwnerForm
+      texts="account.email"
+      action={t('account.email.save')}
+      task={task}
+      isReady={isReady}
+      send={(password, signal) =>
+        changeEmail({ email, password, code: claim ? parseCode(claim.code) : undefined }, signal)
+      }
+      isShown={isTaken || isAboutCode(task.error)}
+    >
+      <Text>{t('account.email.text')}</Text>
+      <TextField
+        label={t('auth.email')}
+        error={problem}
+        value={email}
+        onChangeText={setEmail}
+        inputMode="email"
+        autoComplete="email"
+      />
+      {isTaken && problem && <LinkButton label={t('auth.claim.link')} onPress={sendCode} />}
+      {claim && (
+        <>
+          <CodeField
+            hint={t('account.email.claimText')}
+            value={claim.code}
+            error={task.error}
+            onChange={(code) => setClaim({ ...claim, code })}
+          />
+          {!task.busy && <ResendButton sentAt={claim.sentAt} onPress={sendCode} />}
+        </>
       )}
-    </Frame>
+    </OwnerForm>
   );
 }

@@ -1,3 +1,4 @@
+import { signInAddress } from '@protocol';
 import { useSelector } from 'react-redux';
 import Card from '@/components/Card';
 import ErrorNotice from '@/components/ErrorNotice';
@@ -13,7 +14,7 @@ import { useTask } from '@/features/useTask';
 export default function DeleteAccount() {
   const { t } = useLocale();
   const task = useTask();
-  const email = useSelector((state) => state.session.account.email);
+  const email = useSelector((state) => signInAddress(state.session.account));
   const footer = (
     <TaskButton
       task={task}

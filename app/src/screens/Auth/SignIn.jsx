@@ -1,25 +1,19 @@
-import Card from '@/components/Card';
-import MenuRow from '@/components/MenuRow';
 import { signIn, signInWithPasskey } from '@/features/Account/signIn';
 import { useLocale } from '@/features/Settings/useLocale';
-import CredentialsForm from './CredentialsForm';
+import CredentialsForm, { useCredentials } from './CredentialsForm';
+import WaysBack from './WaysBack';
 
-export default function SignIn({ navigation }) {
+export default function SignIn({ route }) {
   const { t } = useLocale();
+  const credentials = useCredentials(route.params?.email);
   return (
     <CredentialsForm
       title={t('auth.signIn')}
+      credentials={credentials}
       password={{ label: t('auth.signIn'), send: signIn }}
       passkey={{ label: t('auth.usePasskey'), send: (_, signal) => signInWithPasskey(signal) }}
     >
-      <Card>
-        <MenuRow
-          icon="phone-portrait-outline"
-          title={t('auth.newPhone.link')}
-          detail={t('auth.newPhone.linkText')}
-          onPress={() => navigation.navigate('NewPhone')}
-        />
-      </Card>
+      <WaysBack email={credentials[0].email} />
     </CredentialsForm>
   );
 }

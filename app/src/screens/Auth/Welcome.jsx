@@ -4,13 +4,23 @@ import Button from '@/components/Button';
 import Frame from '@/components/Frame';
 import Icon from '@/components/Icon';
 import LanguageChoice from '@/components/LanguageChoice';
+import LinkButton from '@/components/LinkButton';
 import Notice from '@/components/Notice';
 import PrivacyLink from '@/components/PrivacyLink';
 import Text from '@/components/Text';
+import { useLeftWallets } from '@/features/Account/leftWallets';
 import { useLocale } from '@/features/Settings/useLocale';
 import PendingDeletion from './PendingDeletion';
 
 const PROMISES = { read: 'card-outline', see: 'eye-outline', send: 'shield-checkmark-outline' };
+
+/** Drawn only once any deletion is over, so that it reads what that has left. */
+function RemoveLink({ onPress }) {
+  const { t } = useLocale();
+  return (
+    useLeftWallets().length > 0 && <LinkButton label={t('auth.remove.title')} onPress={onPress} />
+  );
+}
 
 export default function Welcome({ navigation }) {
   const { t } = useLocale();
@@ -42,6 +52,7 @@ export default function Welcome({ navigation }) {
         />
       )}
       {requestWaits && <Notice kind="good" text={t('auth.requestWaits')} />}
+      <RemoveLink onPress={() => navigation.navigate('RemoveWallet')} />
       {Object.entries(PROMISES).map(([promise, icon]) => (
         <View key={promise} className="flex-row items-center gap-3">
           <View className="h-11 w-11 items-center justify-center rounded-full bg-mint">

@@ -22,7 +22,7 @@ import ContactRow from './ContactRow';
 export default function Contacts({ navigation, route }) {
   const { t } = useLocale();
   const contacts = useSelector((state) => state.contacts);
-  const { email } = useSelector((state) => state.session.account);
+  const email = useSelector((state) => state.session.account.email ?? '');
   const sync = useTask();
   const refresh = () => sync.run(syncContacts);
   useOnOpen(refresh);

@@ -12,7 +12,7 @@ import { useIsExpired } from '@/features/Documents/useIsExpired';
 import { documentValue } from '@/features/Documents/values';
 import { documentTitle, numberEnding } from '@/features/Documents/wording';
 import { useLocale } from '@/features/Settings/useLocale';
-import Reminders from './Reminders';
+import Reminders, { AddressNeeded } from './Reminders';
 import Shortcuts from './Shortcuts';
 import TrustGauge from './TrustGauge';
 
@@ -54,6 +54,7 @@ export default function Home({ navigation }) {
       header={<TrustGauge score={trustScore(documents, contacts)} />}
       footer={<Button icon="qr-code-outline" label={t('home.scan')} onPress={open('Scanner')} />}
     >
+      <AddressNeeded />
       <Text variant="strong" heading={2}>
         {t('home.documents')}
       </Text>

@@ -34,21 +34,38 @@ function AddressReminder({ email }) {
   );
 }
 
+/** Stands first on Home, since the account has lost one of its ways back. */
+export function AddressNeeded() {
+  const navigation = useNavigation();
+  const { t } = useLocale();
+  if (useSelector((state) => state.session.account.email)) return null;
+  return (
+    <Card tinted>
+      <MenuRow
+        icon="alert-circle-outline"
+        title={t('account.email.needed')}
+        detail={t('account.email.neededText')}
+        onPress={() => navigation.navigate('AccountEmail')}
+      />
+    </Card>
+  );
+}
+
 export default function Reminders() {
   const navigation = useNavigation();
   const { t } = useLocale();
   const { isNew, account } = useSelector((state) => state.session);
-  const isEmailVerified = useSelector(selectIsEmailVerified);
+  const isUnverified = !useSelector(selectIsEmailVerified) && Boolean(account.email);
   // Said once, after the phone is set up and before a site has to.
   const isNewlyUnattested = isNew && account.assurance !== 'attested';
-  if (isEmailVerified && !isNewlyUnattested) return null;
+  if (!isUnverified && !isNewlyUnattested) return null;
   return (
     <>
       <Text variant="strong" heading={2}>
         {t('home.reminders')}
       </Text>
       <Card>
-        {!isEmailVerified && <AddressReminder email={account.email} />}
+        {isUnverified && <AddressReminder email={account.email} />}
         {isNewlyUnattested && (
           <MenuRow
             icon="shield-outline"

@@ -11,7 +11,7 @@ import { useTask } from '@/features/useTask';
 export default function LockSwitch() {
   const { t } = useLocale();
   const task = useTask();
-  const on = useSelector((state) => state.settings.biometricLock);
+  const on = useSelector((state) => state.lock.biometricLock);
   const title = t('lock.switch');
   const effect = t(on ? 'lock.whenOn' : 'lock.whenOff');
   return (

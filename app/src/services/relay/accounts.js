@@ -6,6 +6,7 @@ export const accountsApi = relayApi.injectEndpoints({
     return {
       challenge: route('POST', '/auth/challenge'),
       signUp: route('POST', '/auth/signup'),
+      sendSignUpCode: route('POST', '/auth/signup/code'),
       signIn: route('POST', '/auth/login'),
       signOut: route('POST', '/auth/logout'),
       revokeSession: route('POST', '/auth/revoke'),
@@ -14,9 +15,14 @@ export const accountsApi = relayApi.injectEndpoints({
       passkeyRequest: route('POST', '/auth/passkey/login'),
       sendDeviceCode: route('POST', '/auth/device/code'),
       replaceDevice: route('POST', '/auth/device'),
+      sendPasswordCode: route('POST', '/auth/password/code'),
+      resetPassword: route('POST', '/auth/password'),
       readAccount: route('GET', '/account'),
       findAccount: route('POST', '/account/exists'),
-      correctEmail: route('PUT', '/account/email'),
+      changeEmail: route('PUT', '/account/email'),
+      changePassword: route('PUT', '/account/password'),
+      passkeyAddition: route('POST', '/account/passkey/options'),
+      addPasskey: route('POST', '/account/passkey'),
       deleteAccount: build.mutation({
         query: (token) => ({ url: '/account', method: 'DELETE', token }),
       }),

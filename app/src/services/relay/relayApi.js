@@ -16,10 +16,10 @@ export const sessionRejected = createAction('relay/sessionRejected');
  */
 function describeFailure({ response }) {
   if (!response) return { code: 'offline' };
-  const { code, sameResponse, returnUrl } = response.data?.error ?? {};
+  const { code, sameResponse, returnUrl, codeSent } = response.data?.error ?? {};
   if (ERROR_STATUS[code] !== response.status) return { code: 'unavailable' };
   const retryAfter = Number(response.headers['retry-after']) || undefined;
-  return { code, refused: response.status < 500, sameResponse, returnUrl, retryAfter };
+  return { code, refused: response.status < 500, sameResponse, returnUrl, codeSent, retryAfter };
 }
 
 async function baseQuery(query, { signal, dispatch, getState }) {

@@ -42,10 +42,16 @@ export const changeProfile = (id, change) =>
     return changed;
   });
 
-/** The profiles of a name, as `{id, isEmpty}`, those with data first. */
+/** The ids of the profiles whose vaults hold data. */
+export const profilesInUse = async () => [
+  ...new Set((await vaultEntries()).map(({ profileId }) => profileId)),
+];
+
+/** The profiles of a name, as `{id, isEmpty}`: those with data first, and then the newest. */
 export async function profilesNamed(name) {
-  const inUse = new Set((await vaultEntries()).map(({ profileId }) => profileId));
-  const found = (await profileIdsNamed(name)).map((id) => ({ id, isEmpty: !inUse.has(id) }));
+  const inUse = await profilesInUse();
+  const ids = (await profileIdsNamed(name)).reverse();
+  const found = ids.map((id) => ({ id, isEmpty: !inUse.includes(id) }));
   return found.sort((a, b) => a.isEmpty - b.isEmpty);
 }
 

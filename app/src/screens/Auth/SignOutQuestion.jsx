@@ -1,0 +1,19 @@
+import Confirmation from '@/components/Confirmation';
+import { useLocale } from '@/features/Settings/useLocale';
+import { useTask } from '@/features/useTask';
+
+/** `signOut(signal)` makes the thunk. */
+export default function SignOutQuestion({ signOut, onCancel }) {
+  const { t } = useLocale();
+  const task = useTask();
+  return (
+    <Confirmation
+      title={t('auth.signOutAsk')}
+      text={t('auth.signOutText')}
+      task={task}
+      label={t('auth.signOut')}
+      onCancel={onCancel}
+      onPress={() => task.run(signOut)}
+    />
+  );
+}
