@@ -1,3 +1,4 @@
+import { useSelector } from 'react-redux';
 import Confirmation from '@/components/Confirmation';
 import { useLocale } from '@/features/Settings/useLocale';
 import { useTask } from '@/features/useTask';
@@ -6,10 +7,11 @@ import { useTask } from '@/features/useTask';
 export default function SignOutQuestion({ signOut, onCancel }) {
   const { t } = useLocale();
   const task = useTask();
+  const hasNoAddress = useSelector((state) => state.session.account?.email === null);
   return (
     <Confirmation
       title={t('auth.signOutAsk')}
-      text={t('auth.signOutText')}
+      text={t(hasNoAddress ? 'auth.signOutNoAddress' : 'auth.signOutText')}
       task={task}
       label={t('auth.signOut')}
       onCancel={onCancel}
