@@ -201,7 +201,7 @@ describe('documents that 0.2.0 stored', () => {
 
   test("a foreigner's card is no longer shared as a national ID", () => {
     expect(rowsFor(['documentType'], stored('national_id', { nationality: 'TUR' }))).toEqual([
-      'chip_not_verified',
+      'document_not_accepted',
     ]);
   });
 });

@@ -159,6 +159,21 @@ test('a holder who starts with no document', async (t) => {
     assert.ok(verify('sha256', Buffer.from(proof.signedPayload), devicePublicKey, signature));
   });
 
+  await it('is told what no longer counts, and is not sent to scan again in vain', async () => {
+    const [passport] = await wallet.vault.list('documents');
+    for (const [reason, remedy, change] of [
+      ['signer_revoked', 'addDocument', { chipAuth: 'failed', reason: 'signer_revoked' }],
+      ['signer_lapsed', 'addDocument', { signer: { ids: [], goodUntil: '2020-01-01' } }],
+      ['face_check_outdated', 'faceCheck', { faceMatch: 'match', faceCheck: undefined }],
+    ]) {
+      await wallet.vault.put('documents', passport.id, { ...passport, ...change });
+      await wallet.restart();
+      await review({ requireFaceMatch: true });
+      await wallet.button(say(`consent.remedies.${remedy}`)).waitFor();
+      await assertBlocked(reason);
+    }
+  });
+
   await it('cannot use a passport after a face mismatch, even where none is required', async () => {
     await wallet.setFaceMatch('no_match');
     await review();

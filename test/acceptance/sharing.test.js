@@ -45,6 +45,7 @@ test('check 5: a scanned QR for the name shows and sends the name alone, signed'
   assert.equal((await backend.site.poll(request)).status, 'pending');
   await wallet.confirmPrompt();
   await wallet.outcome('sent');
+  await wallet.sees('was sent to this site');
 
   assert.deepEqual(sentPayload(wallet, request).fields, [{ name: 'name', value: NAME }]);
   assert.doesNotMatch(JSON.stringify(wallet.requests), /L898902C3|1974-08-12/);

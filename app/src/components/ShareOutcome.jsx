@@ -1,5 +1,6 @@
 import { View } from 'react-native';
 import { canRetry } from '@/features/Consent/answer';
+import { finishUrlOf } from '@/features/Consent/returnUrl';
 import { fieldLabel } from '@/features/Consent/wording';
 import { endingOf, mayBeWithSite } from '@/features/History/historySlice';
 import { useLocale } from '@/features/Settings/useLocale';
@@ -24,9 +25,11 @@ const PASSING_ERRORS = ['offline', 'unavailable', 'rate_limited'];
 const PAST_ERRORS = [...PASSING_ERRORS, 'unauthorized', 'already_answered', 'device_not_attested'];
 
 function explanationKey(entry) {
-  if (entry.outcome === 'unconfirmed' && !canRetry(entry)) return 'unconfirmed.tooLate';
-  if (endingOf(entry) === 'sent' && entry.fieldNames.length === 0) return 'sent.noData';
-  return `${endingOf(entry)}.text`;
+  const ending = endingOf(entry);
+  if (ending === 'unconfirmed' && !canRetry(entry)) return 'unconfirmed.tooLate';
+  if (ending === 'sent' && entry.fieldNames.length === 0) return 'sent.noData';
+  if (ending === 'approved' && !finishUrlOf(entry)) return 'approved.earlier';
+  return `${ending}.text`;
 }
 
 /** An error's own words give advice for the moment, so an old one is told in the past tense. */

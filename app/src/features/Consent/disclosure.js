@@ -11,15 +11,21 @@ const sourceOf = (name) => (fieldSource(name) === 'contact' ? name : fieldSource
 const DOCUMENT_PROBLEMS = Object.entries({
   wrong_document_type: ({ type }, { documentTypes }) =>
     documentTypes && !documentTypes.includes(type),
-  chip_not_verified: ({ chipAuth, signer }, _, today) =>
-    chipAuth !== 'passed' || hasLapsed(signer, today),
+  // These three are told apart from other unverified chips, because no new scan mends them.
+  document_not_accepted: ({ reason }) => reason === 'document_not_accepted',
+  signer_revoked: ({ reason }) => reason === 'signer_revoked',
+  signer_lapsed: ({ reason, signer }, _, today) =>
+    reason === 'signer_lapsed' || hasLapsed(signer, today),
+  chip_not_verified: ({ chipAuth }) => chipAuth !== 'passed',
   document_expired: (document, _, today) => isExpired(document, today),
   face_mismatch: ({ faceMatch }) => faceMatch === 'no_match',
-  face_check_needed: (document, { requireFaceMatch }) =>
+  face_check_needed: ({ faceMatch }, { requireFaceMatch }) =>
+    requireFaceMatch && faceMatch !== 'match',
+  face_check_outdated: (document, { requireFaceMatch }) =>
     requireFaceMatch && !hasCurrentMatch(document),
 });
 /** What the holder can mend with the same document. */
-const MENDABLE = ['face_mismatch', 'face_check_needed', 'scan_again'];
+const MENDABLE = ['face_mismatch', 'face_check_needed', 'face_check_outdated', 'scan_again'];
 
 function whyMissing(document, name) {
   if (document.unread?.includes(name)) return 'scan_again';
@@ -176,6 +182,9 @@ export function remedyFor(reason, documentId) {
   return {
     no_document: ADD_DOCUMENT,
     wrong_document_type: ADD_DOCUMENT,
+    document_not_accepted: ADD_DOCUMENT,
+    signer_revoked: ADD_DOCUMENT,
+    signer_lapsed: ADD_DOCUMENT,
     document_expired: ADD_DOCUMENT,
     not_in_document: ADD_DOCUMENT,
     licence_needed: ADD_DOCUMENT,
@@ -183,6 +192,7 @@ export function remedyFor(reason, documentId) {
     chip_not_verified: scanAgain,
     scan_again: scanAgain,
     face_check_needed: faceCheck,
+    face_check_outdated: faceCheck,
     face_mismatch: faceCheck,
     no_email: { name: 'verifyEmail', route: 'Contacts', params: { wanted: 'email' } },
     no_phone: { name: 'verifyPhone', route: 'Contacts', params: { wanted: 'phone' } },

@@ -1,3 +1,4 @@
+import { useNavigation } from '@react-navigation/native';
 import { useDispatch, useSelector } from 'react-redux';
 import Button from '@/components/Button';
 import Message from '@/components/Message';
@@ -44,6 +45,7 @@ function wordsFor(error, { t, errorText }) {
 /** A request that could not be shown at all. */
 export default function NotOpened() {
   const dispatch = useDispatch();
+  const navigation = useNavigation();
   const locale = useLocale();
   const { t } = locale;
   const error = useSelector((state) => state.consent.error);
@@ -51,6 +53,9 @@ export default function NotOpened() {
   let action = canOpenAgain(error) && (
     <Button label={t('common.tryAgain')} onPress={() => dispatch(openAgain())} />
   );
+  if (error.code === 'link_expired') {
+    action = <Button label={t('home.scan')} onPress={() => navigation.replace('Scanner')} />;
+  }
   // The link outlasts the sign-out, and opens again under the next account.
   if (error.code === 'wrong_holder') {
     action = (
