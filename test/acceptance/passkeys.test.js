@@ -133,6 +133,9 @@ test('a passkey is added past lost replies, and then stands in for the password'
 
   await tapThrough(wallet, 'account.email.title');
   await fillIn(wallet, { 'auth.email': 'anna@example.org' });
+  backend.fail('lost_reply', { route: 'POST /auth/passkey/login' });
+  await tapThrough(wallet, 'auth.confirmWithPasskey');
+  await wallet.sees(wallet.say('errors.offline'));
   await tapThrough(wallet, 'auth.confirmWithPasskey');
   await confirmPrompts(wallet, 'account.email.prompt');
   await wallet.sees(wallet.say('account.email.saved'));
@@ -152,6 +155,9 @@ test('a passkey sign-up takes its address from a stranger, past a lost reply', a
   await tapThrough(wallet, 'auth.passkeyInstead', 'auth.claim.link', 'auth.newPhone.sendCode');
   await wallet.sees(wallet.say('code.sentTo'));
   await fillIn(wallet, { 'code.label': messages.codeFor(CREDENTIALS.email) });
+  backend.fail('lost_reply', { route: 'POST /auth/passkey/signup' });
+  await tapThrough(wallet, 'auth.signUp');
+  await wallet.sees(wallet.say('errors.offline'));
   backend.fail('lost_reply', { route: 'POST /auth/signup' });
   await tapThrough(wallet, 'auth.signUp');
   await confirmPrompts(wallet, 'auth.protectPrompt');

@@ -34,14 +34,20 @@ const tapAndConfirm =
     await confirmPrompts(wallet, ...prompts);
   };
 
+async function typeMailedCode(wallet, messages) {
+  const field = wallet.textbox(wallet.say('code.label'));
+  await field.waitFor();
+  await field.fill(messages.codeFor(email));
+}
+
 test('a password is changed and reset on its phone, past a lost reply at each step', async (t) => {
   const started = await walletWithMail(t);
   const { backend, messages, wallet } = started;
   const { sub } = await logInToSite(wallet, backend);
   const [RESET, SAVE] = ['auth.forgot.title', 'account.password.save'];
   async function enterCode(password) {
-    await wallet.sees(wallet.say('code.sentTo'));
-    await fillIn(wallet, { 'code.label': messages.codeFor(email), 'auth.newPassword': password });
+    await typeMailedCode(wallet, messages);
+    await fillIn(wallet, { 'auth.newPassword': password });
   }
 
   await t.test('changed in Settings', async () => {
@@ -63,6 +69,7 @@ test('a password is changed and reset on its phone, past a lost reply at each st
   await t.test('forgotten while signed in', async () => {
     await tapThrough(wallet, 'account.password.title');
     const ask = tapAndConfirm(wallet, 'auth.forgot.link', RESET);
+    await loseReply(started, 'POST /auth/challenge', tapAndConfirm(wallet, 'auth.forgot.link'));
     await loseReply(started, 'POST /auth/password/code', ask);
     await ask();
     await enterCode('the third one');
@@ -107,7 +114,7 @@ test('the owner of an address takes it, and the other account is asked for a new
   const ask = tapAndConfirm(wallet, 'auth.newPhone.sendCode');
   await loseReply({ backend, wallet }, 'POST /auth/signup/code', ask);
   await ask();
-  await fillIn(wallet, { 'code.label': messages.codeFor(email) });
+  await typeMailedCode(wallet, messages);
   const create = (...prompts) => tapAndConfirm(wallet, 'auth.signUp', ...prompts);
   await loseReply({ backend, wallet }, 'POST /auth/signup', create('auth.unlockPrompt'));
   // The keys of this try, of the one that worked, and of the first.
@@ -118,7 +125,10 @@ test('the owner of an address takes it, and the other account is asked for a new
   await first.restart();
   await first.sees(first.say('account.email.needed'));
   await look(first, 'en-address-needed');
-  await signOut(first);
+  await tapThrough(first, 'home.settings', 'auth.signOut');
+  await first.sees(first.say('auth.signOutNoAddress'));
+  await look(first, 'en-sign-out-no-address');
+  await tapThrough(first, 'auth.signOut');
   await first.signIn();
   await first.atHome();
   assert.equal((await logInToSite(first, backend)).sub, sub);
@@ -132,56 +142,72 @@ test('the owner of an address takes it, and the other account is asked for a new
   await tapThrough(first, 'auth.claim.link');
   await first.sees(first.say('account.email.claimText'));
   await look(first, 'en-address-claim');
-  await fillIn(first, { 'code.label': messages.codeFor(email) });
+  await typeMailedCode(first, messages);
   backend.fail('lost_reply', { route: 'PUT /account/email' });
   await save();
   await first.atHome();
   assert.equal(await first.button(first.say('account.email.needed')).count(), 0);
 });
 
-test('a move outlasts Back, a lost reply and a restart, and the old phone is erased', async (t) => {
+test('a move to a new phone', async (t) => {
   const { backend, messages, wallet: old } = await walletWithMail(t);
   const wallet = await openWallet(t, backend);
-  await tapThrough(wallet, 'auth.signIn', 'auth.newPhone.link');
-  await wallet.sees(wallet.say('auth.newPhone.text'));
-  await fillCredentials(wallet);
-  await tapThrough(wallet, 'auth.newPhone.sendCode');
-  await wallet.sees(wallet.say('code.sentTo'));
-  await tapThrough(wallet, 'common.back', 'auth.newPhone.sendCode');
-  await fillIn(wallet, { 'code.label': messages.codeFor(email) });
-  assert.equal(messages.received.length, 1);
-  const move = (...prompts) => tapAndConfirm(wallet, 'auth.newPhone.move', ...prompts);
-  await loseReply({ backend, wallet }, 'POST /auth/device', move('auth.protectPrompt'));
-  await move('auth.unlockPrompt', 'auth.signIn', 'auth.signIn')();
-  await wallet.heading(wallet.say('lock.setup')).waitFor();
-  await wallet.relaunch();
-  await wallet.confirmPrompt();
-  await throughLockSetup(wallet);
-  await wallet.restart();
-  await logInToSite(wallet, backend);
 
-  // Home does not wait for the relay, and stays if that cannot be reached.
-  backend.fail('network', { route: 'GET /account' });
-  await old.restart();
-  await eventually(() => assert.equal(backend.log.at(-1).route, 'GET /account'));
-  assert.equal(await old.score(), 40);
-  await old.relaunch();
-  await old.confirmPrompt();
-  await old.sees(old.say('errors.unauthorized'));
-  await look(old, 'en-moved-away');
-  await tapThrough(old, 'auth.remove.title', 'auth.remove.walletText');
-  await old.cancelPrompt();
-  assert.equal(await old.button(old.say('auth.remove.confirm')).count(), 0);
-  await tapAndConfirm(old, 'auth.remove.walletText', 'auth.remove.title')();
-  await old.sees(email);
-  await tapThrough(old, 'auth.remove.confirm');
-  await old.sees(old.say('auth.remove.done'));
-  assert.deepEqual(await keystoreAliases(old), []);
-  assert.deepEqual(
-    (await old.storage.keys()).filter((name) => name.startsWith('vault/')),
-    [],
-  );
-  await old.button(old.say('auth.remove.title')).waitFor({ state: 'detached' });
+  await t.test('keeps its code through a lost reply and Back', async () => {
+    await tapThrough(wallet, 'auth.signIn', 'auth.newPhone.link');
+    await wallet.sees(wallet.say('auth.newPhone.text'));
+    await fillCredentials(wallet);
+    const ask = tapAndConfirm(wallet, 'auth.newPhone.sendCode');
+    await loseReply({ backend, wallet }, 'POST /auth/device/code', ask);
+    await ask();
+    await wallet.sees(wallet.say('code.sentTo'));
+    await tapThrough(wallet, 'common.back');
+    await ask();
+    await typeMailedCode(wallet, messages);
+    assert.equal(messages.received.length, 1);
+  });
+
+  await t.test('goes on when it worked and its reply was lost', async () => {
+    const move = (...prompts) => tapAndConfirm(wallet, 'auth.newPhone.move', ...prompts);
+    await loseReply({ backend, wallet }, 'POST /auth/device', move('auth.protectPrompt'));
+    await move('auth.unlockPrompt', 'auth.signIn', 'auth.signIn')();
+    await wallet.heading(wallet.say('lock.setup')).waitFor();
+  });
+
+  await t.test('comes back to Lock setup after a restart, until that is finished', async () => {
+    await wallet.relaunch();
+    await wallet.confirmPrompt();
+    await throughLockSetup(wallet);
+    await wallet.restart();
+    await logInToSite(wallet, backend);
+  });
+
+  await t.test('signs the old phone out at its next unlock, and Home does not wait', async () => {
+    const held = [];
+    await old.page.route('**/account', (call) => held.push(call));
+    await old.restart();
+    assert.equal(await old.score(), 40);
+    await eventually(() => assert.equal(held.length, 1));
+    await held[0].continue();
+    await old.sees(old.say('errors.unauthorized'));
+    await look(old, 'en-moved-away');
+  });
+
+  await t.test('lets the old phone be erased, after the prompt', async () => {
+    await tapThrough(old, 'auth.remove.title', 'auth.remove.walletText');
+    await old.cancelPrompt();
+    assert.equal(await old.button(old.say('auth.remove.confirm')).count(), 0);
+    await tapAndConfirm(old, 'auth.remove.walletText', 'auth.remove.title')();
+    await old.sees(email);
+    await tapThrough(old, 'auth.remove.confirm');
+    await old.sees(old.say('auth.remove.done'));
+    assert.deepEqual(await keystoreAliases(old), []);
+    assert.deepEqual(
+      (await old.storage.keys()).filter((name) => name.startsWith('vault/')),
+      [],
+    );
+    await old.button(old.say('auth.remove.title')).waitFor({ state: 'detached' });
+  });
 });
 
 test('each account has its own lock switch, and a deleted one is signed out', async (t) => {

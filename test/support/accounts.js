@@ -47,10 +47,8 @@ export async function fillIn({ textbox, say }, values) {
   for (const [key, text] of Object.entries(values)) await textbox(say(key)).fill(text);
 }
 
-export async function fillCredentials({ textbox, say }, { email, password } = CREDENTIALS) {
-  await textbox(say('auth.email')).fill(email);
-  await textbox(say('auth.password')).fill(password);
-}
+export const fillCredentials = (wallet, { email, password } = CREDENTIALS) =>
+  fillIn(wallet, { 'auth.email': email, 'auth.password': password });
 
 /** Confirms the prompts with these title keys, in order. */
 export async function confirmPrompts(wallet, ...keys) {
