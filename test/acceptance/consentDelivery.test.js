@@ -173,12 +173,12 @@ async function interruptions(t) {
     await retryToSent(cases, request);
   }
 
-  await it('closed during the prompt: no entry, nothing sent, and it can be answered', async () => {
+  await it('closed during the prompt: not answered, nothing sent, and it can be answered', async () => {
     const request = await review();
     await wallet.tapApprove();
     await wallet.prompt().waitFor();
     await wallet.restart();
-    assert.deepEqual([posts(), await wallet.history()], [[], []]);
+    assert.deepEqual([posts(), await cases.newestInHistory()], [[], 'closed']);
     await wallet.open(request);
     await wallet.approve();
     await wallet.outcome('sent');

@@ -114,6 +114,7 @@ test('on the smallest phone, a licence added after Change answers the request', 
   await assertInView(remedy);
   const restore = await enlargeText(page);
   await assertInView(remedy);
+  await assertInView(wallet.button(say('consent.showMore')));
   await restore();
 
   await wallet.tap(say('consent.change.document'));

@@ -5,7 +5,7 @@ import { readyWallet } from './wallet.js';
 export const OPENING = 'GET /requests/:id';
 export const SENDING = 'POST /requests/:id/response';
 export const NAME = { name: 'ANNA MARIA ERIKSSON' };
-const OUTCOMES = ['sent', 'unconfirmed', 'declined', 'expired', 'failed'];
+const OUTCOMES = ['sent', 'unconfirmed', 'declined', 'closed', 'expired', 'failed'];
 
 /**
  * One wallet for several Consent cases. `it` runs a subtest from Home with the stand-in reset,

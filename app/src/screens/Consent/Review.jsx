@@ -84,8 +84,9 @@ export default function Review() {
   const advice = obstacle
     ? `${t('consent.cannotApprove')} ${reasonText(obstacle, request, locale)}.`
     : t('consent.onlyIfYouOpened');
+  // Under large text the advice is in the sheet, so a blocked request needs the way down too.
   const mainButton =
-    canApprove && fold.rowsBelow ? (
+    (canApprove || cramped) && fold.rowsBelow ? (
       <Button
         icon={!cramped && 'arrow-down'}
         label={t('consent.showMore')}
