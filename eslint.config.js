@@ -23,6 +23,7 @@ const ABOVE_SERVICES = importsOf(['screens', 'components', 'features', 'store'])
 const ABOVE_FEATURES = importsOf(['screens', 'components']);
 
 // A feature may import those of the rows before its own. One that is not listed may import none.
+// None may import start.js, which imports across all the rows.
 const FEATURE_ORDER = [
   ['Settings'],
   ['Session'],
@@ -36,7 +37,7 @@ const featureImports = (folder, allowed) =>
     APP_ONLY,
     ABOVE_FEATURES,
     {
-      regex: `^(@/features/|(\\.\\./)+)(?!(${allowed.join('|')})/)[A-Z]\\w*/`,
+      regex: `^(@/|(\\.\\./)+)(features/)?(?!(${allowed.join('|')})/)([A-Z]|start$)`,
       caseSensitive: true,
       message: 'Features import one way: see FEATURE_ORDER in eslint.config.js.',
     },
