@@ -26,7 +26,7 @@ function findLayoutFaults(targetSize) {
       continue;
     const range = document.createRange();
     range.selectNode(walker.currentNode);
-    const block = element.closest('div, h1, h2');
+    const block = element.closest('div, h1, h2, p, label, header');
     if (block.scrollWidth > block.clientWidth + 1) faults.push(`cut: ${text}`);
     for (const box of range.getClientRects()) {
       if (box.left < -1 || box.right > innerWidth + 1) faults.push(`off screen: ${text}`);

@@ -8,7 +8,7 @@ const ENDINGS = {
 const ASSURANCE = { attested: 'Attested by the phone’s hardware', self_asserted: 'Not attested' };
 // What an ID token says beside the holder's values.
 const TOKEN_CLAIMS =
-  /^(iss|aud|sub|iat|exp|acr|at_hash|auth_time|face_match_required|\w+_verified)$/;
+  /^(iss|aud|sub|iat|exp|acr|at_hash|auth_time|purpose|document_types|face_match_required|\w+_verified)$/;
 const RETRY_MS = 1000;
 
 const element = (id) => document.getElementById(id);

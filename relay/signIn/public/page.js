@@ -12,7 +12,7 @@ let query = '';
 async function draw(link) {
   qr.dataset.link = link;
   const { generate } = await import(qrScript);
-  generate(qr.dataset.link).toCanvas(qr);
+  generate(link).toCanvas(qr);
 }
 
 function show(state) {
