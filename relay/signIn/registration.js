@@ -51,7 +51,8 @@ export async function registrationRoutes(api, { stores: { sites }, guards, publi
     registrationOf(await sites.findById(site.id)),
   );
 
-  api.put('/site/sign-in', { schema: REPLACE, onRequest }, async ({ site, body }) => {
+  const replace = { schema: REPLACE, onRequest: [onRequest, guards.siteChange] };
+  api.put('/site/sign-in', replace, async ({ site, body }) => {
     const registration = checkRegistration(body, site, publicUrl());
     await sites.setSignIn(site.id, registration);
     return registration;

@@ -61,10 +61,9 @@ export function checkSiteDomain(typed) {
 export const parentDomains = (domain) =>
   [...domain.matchAll(/\./g)].map(({ index }) => domain.slice(index + 1));
 
-const registered = (domain) => getDomain(domain, { allowPrivateDomains: true }) ?? domain;
-
-/** Whether two domains have one owner, by the Public Suffix List that tldts ships with. */
-export const haveOneOwner = (one, other) => registered(one) === registered(other);
+/** The part that has one owner, by the Public Suffix List that tldts ships with. */
+export const registeredDomain = (domain) =>
+  getDomain(domain, { allowPrivateDomains: true }) ?? domain;
 
 // Most mail services deliver anna+shop@ to anna@, and Gmail also ignores dots.
 const mailboxOf = (address) => address.replace(/\+.*(?=@)|\.(?=.*@gmail\.com$)/g, '');

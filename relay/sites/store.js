@@ -4,9 +4,9 @@ import { prepareRow } from '../storage/prepare.js';
 import {
   checkSiteDomain,
   checkSiteName,
-  haveOneOwner,
   isSameMailbox,
   parentDomains,
+  registeredDomain,
 } from './identity.js';
 
 const newApiKey = () => `idv_${randomSecret()}`;
@@ -25,7 +25,7 @@ function standingOf({ verified, encryptedEmail, domainProved }) {
 // A domain that was never proved is not the suspended site's: its real owner may yet come.
 const isBarredBy = (suspended, { email, domain }) =>
   (suspended.email && isSameMailbox(suspended.email, email)) ||
-  (suspended.domainProved && haveOneOwner(suspended.domain, domain));
+  (suspended.domainProved && registeredDomain(suspended.domain) === registeredDomain(domain));
 
 /** A site is `verified` once its domain is proved and its name approved, in either order. */
 export function createSiteStore({ db, keyring, clock, journal }) {

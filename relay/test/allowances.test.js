@@ -39,10 +39,14 @@ test('no two callers take all the waiting places, and none takes another kind’
     );
     return places;
   }
-  const developer = (id) => ({ site: { id, standing: 'proved' } });
+  const developer = (id) => ({ site: { id, standing: 'proved', domain: `${id}.example` } });
   const [first, second] = ['a', 'b'].map((id) => takeAll(developer(id)));
   assert.deepEqual([first.length, second.length], [PLACES.proved / 2, PLACES.proved / 4]);
   takePlace(developer('c'))();
+  // A developer gets no more by opening further sites.
+  assert.equal(takeAll(developer('shop.a')).length, 0);
+  const inTestMode = (id) => takeAll({ site: { id, standing: 'test' }, ip: '192.0.2.1' }).length;
+  assert.deepEqual(['x', 'y'].map(inTestMode), [PLACES.test / 2, 0]);
   assert.equal(takeAll({ site: { id: 'v', standing: 'vouched' } }).length, PLACES.vouched / 2);
   assert.equal(takeAll({ ip: '192.0.2.1' }).length, 500);
   assert.equal(takeAll({ ip: '192.0.2.2' }).length, 0);
@@ -50,4 +54,11 @@ test('no two callers take all the waiting places, and none takes another kind’
   [...first, ...second].forEach((free) => free());
   assert.equal(takeAll(developer('a')).length, PLACES.proved / 2);
   assert.ok(capsReached.includes('waiting_proved'));
+});
+
+test('a site changes its record ten times a minute at most', async (t) => {
+  const { site, call } = await startRelay(t, { rateLimitScale: 1 });
+  const register = () => call('PUT', '/site/sign-in', { bearer: site.apiKey, body: {} });
+  for (let count = 0; count < 10; count += 1) assert.equal((await register()).status, 200);
+  assertRefused(await register(), 429, 'rate_limited');
 });
