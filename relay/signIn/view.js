@@ -5,6 +5,7 @@ import { languageOf, TEXTS } from '../locales/index.js';
 const STYLE = `
 [hidden] { display: none; }
 h1:focus { outline: none; }
+h1 bdi { display: inline-block; }
 canvas { display: block; width: min(100%, 16rem); aspect-ratio: 1; margin: 1rem auto;
   border-radius: 1rem; background: #fff; image-rendering: pixelated; }
 .button { box-sizing: border-box; width: 100%; margin-block: 1rem; border: 0; font-size: inherit;

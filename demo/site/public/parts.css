@@ -160,7 +160,7 @@ button:active {
 .request {
   display: flex;
   flex-wrap: wrap;
-  align-items: center;
+  align-items: flex-start;
   gap: 24px;
 }
 .request > div {
