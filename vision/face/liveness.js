@@ -8,7 +8,7 @@ const MOST_REPEATS = 2;
 const SETTLING_FRAMES = 2;
 /** One blurred frame can look like somebody else. It counts for nothing, but is forgiven. */
 const MOST_STRANGE_FRAMES = 2;
-/** One turned frame may score this share of the threshold. Their average has to reach all of it. */
+/** One turned frame may score this share of the threshold. Merged, they have to reach all of it. */
 export const TURNED_SHARE = 0.8;
 
 const isTurn = (pose) => pose === 'left' || pose === 'right';
@@ -57,7 +57,8 @@ function completeStep(earlier, { pose, face }, { now, recogniser }) {
     return { ...state, step: state.step + 1, deadline: now + STEP_MS, heldTurn };
   }
   // Otherwise somebody of some likeness could make the turns for a picture of the holder.
-  const passed = matchesPortrait(recogniser, state.frontFaces[0], state.turnedFaces);
+  const turned = recogniser.merge(state.turnedFaces);
+  const passed = recogniser.similarity(state.frontFaces[0], turned) >= recogniser.threshold;
   return { ...state, passed, failure: passed ? null : 'changed_person' };
 }
 

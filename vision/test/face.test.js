@@ -96,6 +96,28 @@ test('a turned head is still its owner’s, and not the next person’s', needsS
 });
 
 test(
+  'in dim light, turns merge into their owner, and into nobody else',
+  needsSharedData,
+  async () => {
+    const faceOf = async (id, view) => {
+      const image = dimAndNoisy(
+        loadImage(sharedPath(`faces/${id}_${view}.jpg`)),
+        `live ${id} ${view}`,
+      );
+      return (await readFrame(runtime, recogniser, image)).face;
+    };
+    const [left, right] = [await faceOf('043', 'left'), await faceOf('043', 'right')];
+    for (const id of SOME) {
+      const front = await faceOf(id, 'smile');
+      for (const repeated of [left, right]) {
+        const score = recogniser.similarity(front, recogniser.merge([left, right, repeated]));
+        assert.equal(score >= recogniser.threshold, id === '043', id);
+      }
+    }
+  },
+);
+
+test(
   'each poor view gets its own advice, and dim light passes for every skin',
   needsSharedData,
   async () => {

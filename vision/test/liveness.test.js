@@ -18,6 +18,7 @@ const PROBLEMS = ['no_face', 'several_faces', 'poor_light', 'too_far', 'cut_off'
 const SCORES = { holder: 1, sibling: 0.7, lookalike: 0.5, stranger: 0 };
 const recogniser = {
   similarity: (a, b) => (a === b ? 1 : Math.min(SCORES[a], SCORES[b])),
+  merge: (faces) => faces.toSorted((a, b) => SCORES[a] - SCORES[b])[0],
   threshold: 0.8,
 };
 const seen = (pose, face = 'holder') => ({ pose, face });
