@@ -1,7 +1,7 @@
 import { useSelector } from 'react-redux';
-import Confirmation from '@/components/Confirmation';
 import { useLocale } from '@/features/Settings/useLocale';
 import { useTask } from '@/features/useTask';
+import Confirmation from './Confirmation';
 
 /** `signOut(signal)` makes the thunk. */
 export default function SignOutQuestion({ signOut, onCancel }) {

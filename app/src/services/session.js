@@ -34,7 +34,7 @@ export async function recordAccount({ profile: { id }, vault }, reply) {
   const isSameKey = before?.deviceKeyId === reply.account.deviceKeyId;
   const account = {
     ...reply.account,
-    emailVerified: reply.emailVerified ?? before?.emailVerified,
+    emailVerified: reply.emailVerified ?? before?.emailVerified ?? false,
     attestationRefusal: isSameKey ? before.attestationRefusal : reply.attestationRefusal,
   };
   if (JSON.stringify(account) === JSON.stringify(before)) return before;

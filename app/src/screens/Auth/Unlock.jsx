@@ -5,11 +5,11 @@ import ErrorNotice from '@/components/ErrorNotice';
 import Frame from '@/components/Frame';
 import LinkButton from '@/components/LinkButton';
 import Message from '@/components/Message';
+import SignOutQuestion from '@/components/SignOutQuestion';
 import { signOutLocked, unlock } from '@/features/Account/session';
 import { useLocale } from '@/features/Settings/useLocale';
 import { useOnOpen } from '@/features/useOnOpen';
 import { useTask } from '@/features/useTask';
-import SignOutQuestion from './SignOutQuestion';
 import { useKeysLost } from './useKeysLost';
 
 export default function Unlock() {

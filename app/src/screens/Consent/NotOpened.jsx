@@ -1,14 +1,15 @@
 import { useNavigation } from '@react-navigation/native';
+import { useState } from 'react';
 import { useDispatch, useSelector } from 'react-redux';
 import Button from '@/components/Button';
 import Message from '@/components/Message';
 import RepairLink from '@/components/RepairLink';
 import { OUTCOME_LOOKS } from '@/components/ShareOutcome';
+import SignOutQuestion from '@/components/SignOutQuestion';
 import { signOut } from '@/features/Account/session';
 import { openAgain } from '@/features/Consent/consentSlice';
 import { canOpenAgain } from '@/features/Consent/opening';
 import { useLocale } from '@/features/Settings/useLocale';
-import { useTask } from '@/features/useTask';
 import ConsentFrame from './ConsentFrame';
 import WayOut from './WayOut';
 
@@ -49,7 +50,7 @@ export default function NotOpened() {
   const locale = useLocale();
   const { t } = locale;
   const error = useSelector((state) => state.consent.error);
-  const task = useTask();
+  const [isLeaving, setLeaving] = useState(false);
   let action = canOpenAgain(error) && (
     <Button label={t('common.tryAgain')} onPress={() => dispatch(openAgain())} />
   );
@@ -58,16 +59,15 @@ export default function NotOpened() {
   }
   // The link outlasts the sign-out, and opens again under the next account.
   if (error.code === 'wrong_holder') {
-    action = (
-      <Button
-        label={t('auth.otherAccount')}
-        disabled={task.busy}
-        onPress={() => task.run(signOut)}
-      />
-    );
+    action = <Button label={t('auth.otherAccount')} onPress={() => setLeaving(true)} />;
   }
+  const footer = isLeaving ? (
+    <SignOutQuestion signOut={signOut} onCancel={() => setLeaving(false)} />
+  ) : (
+    <WayOut action={action} />
+  );
   return (
-    <ConsentFrame title={t('consent.title')} footer={<WayOut action={action} />}>
+    <ConsentFrame title={t('consent.title')} footer={footer}>
       <Message announce {...wordsFor(error, locale)} />
       <RepairLink error={error} />
     </ConsentFrame>

@@ -8,11 +8,11 @@ import Isolated from '@/components/Isolated';
 import LanguageChoice from '@/components/LanguageChoice';
 import MenuRow from '@/components/MenuRow';
 import PrivacyLink from '@/components/PrivacyLink';
+import SignOutQuestion from '@/components/SignOutQuestion';
 import Text from '@/components/Text';
 import { signOut } from '@/features/Account/session';
 import { usePasskeyOffer } from '@/features/Account/usePasskeyOffer';
 import { useLocale } from '@/features/Settings/useLocale';
-import SignOutQuestion from '../Auth/SignOutQuestion';
 import LockSwitch from '../Lock/LockSwitch';
 
 export default function Settings({ navigation }) {
