@@ -142,7 +142,8 @@ export function createChip({
 export const specimenContents = ({ type, printed, files, chip }) => ({
   ...chip,
   key: {
-    ...parseTypedKey({ type, ...printed, can: '' }).key,
+    // A chip has no clock, so no birth date is in its future.
+    ...parseTypedKey({ type, ...printed, can: '' }, { now: new Date('2099-12-31') }).key,
     ...(printed.can && { can: printed.can }),
   },
   files: Object.fromEntries(

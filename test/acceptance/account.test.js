@@ -129,7 +129,7 @@ test('the address can be changed with the password, also when the reply is lost'
   await tapThrough(wallet, 'home.settings', 'account.email.title');
   await correctTo(CREDENTIALS.email);
   await wallet.sees(wallet.say('account.email.saved'));
-  assert.equal((await atRelay(backend)).id, id);
+  await eventually(async () => assert.equal((await atRelay(backend)).id, id));
 });
 
 async function confirmDeletion(wallet) {

@@ -58,7 +58,7 @@ test('History and documents', async (t) => {
     await back();
   });
 
-  await it('unlock and show offline, with no call', async () => {
+  await it('unlock and show offline, with no call of their own', async () => {
     await wallet.relaunch();
     await wallet.prompt().waitFor();
     await context.setOffline(true);

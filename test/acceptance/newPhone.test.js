@@ -71,6 +71,9 @@ test('an account moves to a new phone, and back to the vault on the old one', as
 
   await old.open(await backend.ask());
   await old.sees(old.say('errors.unauthorized'));
+  await eventually(async () =>
+    assert.match(await old.storage.get('profiles'), /"signedInId":null/),
+  );
   await old.relaunch();
   await old.signIn();
   await old.sees(old.say('errors.invalid_credentials'));

@@ -79,7 +79,12 @@ test('check 7: Decline sends nothing, and History shows "Declined"', async (t) =
   await wallet.done();
 
   const [entry, ...others] = await wallet.history();
-  assert.deepEqual(entry.slice(0, -1), ['rent-a-car.example', 'Rent-a-Car', 'Declined']);
+  assert.deepEqual(entry.slice(0, -1), [
+    'rent-a-car.example',
+    'Rent-a-Car',
+    'Asked for: Name',
+    'Declined',
+  ]);
   assert.deepEqual(others, []);
   assert.deepEqual(routesOf(wallet.calls(before)), [`GET /requests/${request.id}`]);
   assert.deepEqual(await backend.site.poll(request), { status: 'pending' });

@@ -5,6 +5,7 @@ import { test } from 'node:test';
 import { prepareZXingModule, readBarcodes } from 'zxing-wasm/reader';
 import { LANGUAGES } from '../../protocol/index.js';
 import { TEXTS } from '../../relay/locales/index.js';
+import { signOut } from '../support/accounts.js';
 import {
   assertAccessible,
   atEnd,
@@ -225,8 +226,7 @@ test('the wallet in a sign-in', async (t) => {
   await t.test(
     'tells another holder why not, and keeps the way back over a change of account',
     async () => {
-      await wallet.tap(say('home.settings'));
-      await wallet.tap(say('auth.signOut'));
+      await signOut(wallet);
       await wallet.signUp({ ...CREDENTIALS, email: 'friend@example.org' });
       await wallet.atHome();
       const signIn = await begin({ id_token_hint: first.id_token });
@@ -234,6 +234,9 @@ test('the wallet in a sign-in', async (t) => {
       await wallet.sees(say('errors.wrong_holder'));
       await screenshot(page, 'sign-in/wallet-other-holder');
       await wallet.tap(say('auth.otherAccount'));
+      await wallet.sees(say('auth.signOutAsk'));
+      await screenshot(page, 'sign-in/wallet-other-holder-leaving');
+      await wallet.tap(say('auth.signOut'));
       await wallet.signIn();
       await wallet.approve();
       await wallet.outcome('approved');

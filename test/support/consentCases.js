@@ -33,8 +33,9 @@ export async function consentCases(t, options) {
       }
     });
 
-  /** The calls that left the phone in this case. */
-  const calls = () => wallet.calls(start);
+  /** The calls that left the phone in this case, apart from the one that follows each unlock. */
+  const calls = () =>
+    wallet.calls(start).filter(({ method, path }) => `${method} ${path}` !== 'GET /account');
   const ask = (terms) => backend.ask({ requestedFields: ['name'], ...terms });
 
   /** The outcomes that the vault holds for a request, oldest first. */
