@@ -37,7 +37,7 @@ async function detours({ wallet, backend, messages }) {
   await wallet.enrol();
   await go('home.history', 'home.scan');
   await fillIn(wallet, { 'scanner.paste': (await backend.ask()).url });
-  await go('scanner.open', 'consent.decline', 'common.done');
+  await go('scanner.open', 'consent.decline', 'common.done', 'common.back');
 
   await go('home.contacts', 'contacts.email.add', 'code.send');
   await wallet.sees(wallet.say('code.sentTo'));

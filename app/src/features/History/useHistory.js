@@ -15,9 +15,12 @@ export function useHistory() {
   const [count, setCount] = useState(STEP);
   // After the lock, this screen can come back below a request that is still open.
   const openId = useSelector((state) => state.consent.link?.id);
-  useOnOpen(() => task.run(() => catchUpHistory(openId)));
+  // Catching up can add an entry at the top, which would move the list under a thumb.
+  const [isCaughtUp, setCaughtUp] = useState(false);
+  useOnOpen(() => task.run(() => catchUpHistory(openId)).then(() => setCaughtUp(true)));
+  const sections = useMemo(() => entries && groupByDay(entries.slice(-count)), [entries, count]);
   return {
-    sections: useMemo(() => entries && groupByDay(entries.slice(-count)), [entries, count]),
+    sections: isCaughtUp ? sections : null,
     error: task.error,
     retry: () => task.run(loadWholeHistory),
     showMore() {
