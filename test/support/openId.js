@@ -66,7 +66,8 @@ export function createVisitor(issuer, { reach = (url) => url, headers } = {}) {
   async function go(url, init) {
     const response = await call(url, init);
     const html = await response.text();
-    const next = response.headers.get('location');
+    const location = response.headers.get('location');
+    const next = location && new URL(location, url).href;
     if (next) return next.startsWith(`${issuer}/`) ? go(next) : { callback: next };
     return {
       url,
