@@ -25,7 +25,7 @@ export function createOutbox() {
   };
 
   async function page(scope) {
-    await pages.secure(scope);
+    pages.secure(scope);
     scope.get('/outbox', (request, reply) => {
       const none = markup`<p>No messages yet. Add an address or a number in the wallet's Contacts.</p>`;
       const body = markup`

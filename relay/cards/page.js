@@ -43,7 +43,7 @@ const missingView = (texts) => ({
 
 /** A card's public page. An unpublished card looks like one that never was. */
 export async function cardPage(scope, { stores, guards }) {
-  await pages.secure(scope);
+  pages.secure(scope);
   const options = { schema: PAGE, onRequest: guards.anonymous };
 
   scope.get('/c/:slug', options, async ({ params: { slug }, headers }, reply) => {

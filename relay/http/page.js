@@ -1,5 +1,5 @@
 import { hash } from 'node:crypto';
-import helmet from '@fastify/helmet';
+import helmet from 'helmet';
 import { LANGUAGES } from '../../protocol/index.js';
 import { TEXTS } from '../locales/index.js';
 import { text } from './schema.js';
@@ -64,6 +64,10 @@ export function createPages(ownStyle = '', { script } = {}) {
       ? { scriptSrc: ["'self'", allow(script)], connectSrc: ["'self'"], frameAncestors: ["'self'"] }
       : { formAction: ["'none'"], frameAncestors: ["'none'"] }),
   };
+  const setHeaders = helmet({
+    contentSecurityPolicy: { useDefaults: false, directives },
+    crossOriginOpenerPolicy: !script,
+  });
 
   const render = ({ language, title, body, hasScript }) =>
     markup`<!doctype html>
@@ -85,10 +89,7 @@ export function createPages(ownStyle = '', { script } = {}) {
   return {
     /** Sets the security headers for every route of a Fastify scope. */
     secure: (scope) =>
-      scope.register(helmet, {
-        contentSecurityPolicy: { useDefaults: false, directives },
-        crossOriginOpenerPolicy: !script,
-      }),
+      scope.addHook('onRequest', (call, reply, done) => setHeaders(call.raw, reply.raw, done)),
 
     render,
 

@@ -15,7 +15,7 @@ ${offer}`;
 
 /** What a system camera or a browser opens. It reads no storage, so it tells nothing of a request. */
 async function linkRoutes(scope, { guards, settings }) {
-  await pages.secure(scope);
+  pages.secure(scope);
 
   scope.get('/r/:id', { schema: PAGE, onRequest: guards.anonymous }, (call, reply) => {
     const { id } = call.params;

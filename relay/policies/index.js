@@ -18,7 +18,7 @@ ${sections.map(([heading, text]) => markup`<h2>${heading}</h2><p>${text}</p>`)}
 <p>${email ? markup`<a dir="ltr" href="mailto:${email}">${email}</a>` : storeContact}</p>`;
 
 async function policyRoutes(scope, { guards, settings }) {
-  await pages.secure(scope);
+  pages.secure(scope);
 
   for (const [path, { name, summary }] of Object.entries(PAGES)) {
     scope.get(path, { schema: pageSchema(summary), onRequest: guards.anonymous }, (call, reply) => {

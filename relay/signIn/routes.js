@@ -64,7 +64,7 @@ export async function signInRoutes(scope, context) {
     return current;
   }
 
-  await pages.secure(scope);
+  pages.secure(scope);
   scope.setErrorHandler((error, call, reply) => {
     const isVisitor = call.headers.accept?.includes('text/html');
     if (!isVisitor || !error.retryAfter) return sendError(error, call, reply);
