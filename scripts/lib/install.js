@@ -39,13 +39,20 @@ export const installOtherPackages = () =>
     await runNpm(['run', 'postinstall', '--workspace', 'app']);
   });
 
+/** This Node's own headers need no download, and npm may be set to another release's. */
+function ownHeaders() {
+  const prefix = join(process.execPath, '../..');
+  return existsSync(join(prefix, 'include/node/common.gypi')) && { npm_config_nodedir: prefix };
+}
+
 /** A binary made for one release of Node does not load in another. */
 export async function compileSqliteIfNeeded() {
   if (await sqliteLoads()) return;
+  const env = { JOBS: 'max', ...ownHeaders() };
   await step(
     'Getting SQLite. Where its binary cannot be downloaded, it compiles for about two minutes',
     'SQLite did not compile. Install Python 3, make and a C++ compiler, then try again.',
-    () => runNpm(['rebuild', 'better-sqlite3', '--ignore-scripts=false'], { env: { JOBS: 'max' } }),
+    () => runNpm(['rebuild', 'better-sqlite3', '--ignore-scripts=false'], { env }),
   );
 }
 
