@@ -4,7 +4,7 @@
 import { timingSafeEqual } from 'node:crypto';
 import { appLink, requestUrl } from '../../protocol/index.js';
 
-export const QR_LIFETIME_MS = 10_000;
+const QR_LIFETIME_MS = 10_000;
 export const RETURN_CODE_DIGITS = 8;
 const SEAL_LENGTH = 22;
 

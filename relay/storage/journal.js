@@ -23,7 +23,7 @@ const RECORDED = {
   signingKeys: { key: 'id', isNeverLost: true },
 };
 
-export const journalFile = (dataDir) => join(dataDir, 'journal.db');
+const journalFile = (dataDir) => join(dataDir, 'journal.db');
 
 async function readState(db, table, id) {
   const { key, columns, owned = [] } = RECORDED[table];

@@ -19,17 +19,17 @@ function withCounts(counts, now) {
 }
 
 /** `tries` with `added` more failures, and their whole wait still to come. */
-export const withFailures = ({ counts } = NO_TRIES, mark, added, now) =>
+const withFailures = ({ counts } = NO_TRIES, mark, added, now) =>
   withCounts({ ...counts, [mark]: (counts[mark] ?? 0) + added }, now);
 
 /** Another document's failures stay, or a cheat could clear them with a document of their own. */
-export function withMatch({ counts = {} } = NO_TRIES, mark) {
+function withMatch({ counts = {} } = NO_TRIES, mark) {
   const { [mark]: _matched, unknown: _unknown, ...others } = counts;
   return { ...NO_TRIES, counts: others };
 }
 
 /** `tries` at the uptime `now`. A restart sets the uptime back, and time before it goes uncounted. */
-export function asOf({ counts, waitMs, since }, now) {
+function asOf({ counts, waitMs, since }, now) {
   const passed = now < since ? now : now - since;
   return { counts, waitMs: Math.max(waitMs - passed, 0), since: now };
 }
