@@ -25,15 +25,17 @@ function hideTapShield() {
  */
 export async function openBrowser(t, given) {
   const { origins, profile = temporaryFolder(), tapShield, ...options } = given;
+  const { permissions = ['camera'] } = options;
   const film = join(temporaryFolder(), 'camera.y4m');
   filmQrCodes(film, ['']);
+  const camera = cameraFlags(film, permissions.includes('camera'));
   const context = await chromium.launchPersistentContext(profile, {
     executablePath: findChromium(),
-    args: [LOOPBACK_ONLY, '--disable-gpu', '--disable-quic', ...cameraFlags(film)],
+    args: [LOOPBACK_ONLY, '--disable-gpu', '--disable-quic', ...camera],
     viewport: PHONE,
     locale: 'en-GB',
     timezoneId: 'UTC',
-    permissions: ['camera'],
+    permissions,
     ...options,
   });
   context.setDefaultTimeout(PATIENCE_MS);

@@ -13,7 +13,9 @@ const BT_601 = [
 ];
 
 /** Chromium's flags for a camera that films `file`. It reads the file when a page opens it. */
-export const cameraFlags = (file) => [
+export const cameraFlags = (file, isAllowed) => [
+  // The headless shell has no prompt, and does not go by the context's permissions.
+  `--use-fake-ui-for-media-stream${isAllowed ? '' : '=deny'}`,
   '--use-fake-device-for-media-stream',
   `--use-file-for-fake-video-capture=${file}`,
 ];

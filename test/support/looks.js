@@ -14,7 +14,7 @@ export async function screenshot(page, name, options) {
 
 /** Fails, naming each rule and element, when axe finds a violation on the page. */
 export async function assertAccessible(page, options = {}) {
-  await page.evaluate(axe.source);
+  if (!(await page.evaluate(() => 'axe' in window))) await page.evaluate(axe.source);
   const { violations } = await page.evaluate(
     (given) => window.axe.run({ iframes: false, resultTypes: ['violations'], ...given }),
     options,
