@@ -14,10 +14,10 @@ function whenNpmStops(stop) {
 }
 
 /** `idv demo` */
-export async function runDemo({ wallet } = {}) {
+export async function runDemo({ walletPages } = {}) {
   const IDV_DATA_DIR = process.env.IDV_DATA_DIR?.trim() || DATA_DIR;
   const { host, port, ...options } = readSettings({ ...process.env, IDV_DATA_DIR });
-  const demo = await createDemo({ ...options, wallet, logger: { level: 'error' } });
+  const demo = await createDemo({ ...options, walletPages, logger: { level: 'error' } });
   const stop = () => demo.close();
   for (const signal of ['SIGINT', 'SIGTERM']) process.once(signal, stop);
   whenNpmStops(stop);

@@ -20,6 +20,6 @@ async function walletFromMetro(app) {
   });
 }
 
-await runDemo({ wallet: walletFromMetro });
+await runDemo({ walletPages: walletFromMetro });
 // Metro watches files only outside CI.
 await runExpo(['start', '--localhost', '--port', metroPort], { shown: true, env: { CI: '0' } });

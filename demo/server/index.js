@@ -36,7 +36,7 @@ async function connectByOpenId(relay, { siteId, apiKey }) {
 }
 
 /** The relay with the car-rental site, the browser wallet and the outbox, not yet listening. */
-export async function createDemo({ wallet = browserWallet, ...options }) {
+export async function createDemo({ walletPages, ...options }) {
   const outbox = createOutbox();
   options.trustFile ??= await demoTrustFile(options.dataDir);
   // A browser offers passkeys at a host name, and none at 127.0.0.1.
@@ -62,6 +62,7 @@ export async function createDemo({ wallet = browserWallet, ...options }) {
   // The page's wait for a result would otherwise hold up Ctrl-C.
   relay.addHook('preClose', async () => relay.server.closeAllConnections());
 
-  relay.register(wallet).register(outbox.page).register(rentalSite, { site, openIdClient });
+  relay.register(browserWallet, { pages: walletPages });
+  relay.register(outbox.page).register(rentalSite, { site, openIdClient });
   return relay;
 }

@@ -4,8 +4,7 @@ import fastifyStatic from '@fastify/static';
 
 const built = (path) => fileURLToPath(new URL(`../../build/${path}`, import.meta.url));
 
-/** Serves the browser wallet and its specimens. The wallet takes this origin for its relay. */
-export async function browserWallet(app) {
+async function builtPages(app) {
   if (!existsSync(built('wallet/index.html'))) {
     throw new Error('The browser wallet is not built. Run `npm run build`.');
   }
@@ -15,6 +14,11 @@ export async function browserWallet(app) {
     redirect: true,
     decorateReply: false,
   });
+}
+
+/** Serves the browser wallet and its specimens. The wallet takes this origin for its relay. */
+export async function browserWallet(app, { pages = builtPages }) {
+  await app.register(pages);
   // What a phone would be built with, had it been built as this relay started.
   const builtIn = app.stores.trust.latest()?.bytes ?? { issuedAt: Date.now() };
   app.get('/specimens/trustSet.json', (_, reply) => reply.type('application/json').send(builtIn));

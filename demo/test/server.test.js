@@ -5,6 +5,7 @@ import { test } from 'node:test';
 import { fileURLToPath } from 'node:url';
 import { startDemo } from '../../test/support/backend.js';
 import { temporaryFolder } from '../../test/support/temporaryFolder.js';
+import { createDemo } from '../server/index.js';
 import { createHolder } from '../testing/index.js';
 
 const IDV = fileURLToPath(new URL('../../bin/idv.js', import.meta.url));
@@ -67,6 +68,16 @@ test('the specimens are served, but not the key that signs them', async (t) => {
   const { url } = await startDemo(t);
   assert.equal((await fetch(`${url}/specimens/documents.json`)).status, 200);
   assert.equal((await fetch(`${url}/specimens/authority.json`)).status, 404);
+});
+
+test('the specimens are also served beside a wallet that comes from Metro', async (t) => {
+  const walletPages = async (app) => app.get('/*', async () => 'from Metro');
+  const demo = await createDemo({ dataDir: temporaryFolder(), walletPages });
+  t.after(() => demo.close());
+  await demo.listen({ host: '127.0.0.1', port: 0 });
+  const get = (path) => fetch(demo.publicUrl() + path);
+  assert.equal(await (await get('/wallet/')).text(), 'from Metro');
+  assert.equal((await (await get('/specimens/documents.json')).json())[0].id, 'eriksson');
 });
 
 test('idv demo prints its address, and stops while a page waits', async (t) => {
