@@ -1,24 +1,16 @@
-import { useState } from 'react';
 import { useSelector } from 'react-redux';
 import PasswordField from '@/components/PasswordField';
 import { resetPassword, sendPasswordCode } from '@/features/Account/forgotPassword';
-import { passwordProblem } from '@/features/Account/proofs';
 import { useLocale } from '@/features/Settings/useLocale';
 import MailedCode from './MailedCode';
+import { useNewPassword } from './useNewPassword';
 
 /** A route of its own, so that the wallet comes back to it if it locks while the mail is read. */
 export default function NewPassword({ navigation, route }) {
   const { email, sentAt } = route.params;
   const { t } = useLocale();
   const isSignedIn = useSelector((state) => state.session.status === 'unlocked');
-  const [password, setPassword] = useState('');
-  const [tried, setTried] = useState(false);
-  const problem = passwordProblem(password, t);
-
-  function isReady() {
-    setTried(true);
-    return !problem;
-  }
+  const { password, field, isReady } = useNewPassword();
 
   return (
     <MailedCode
@@ -30,14 +22,7 @@ export default function NewPassword({ navigation, route }) {
       isReady={isReady}
       onDone={() => isSignedIn && navigation.goBack()}
     >
-      <PasswordField
-        isNew
-        label={t('auth.newPassword')}
-        error={tried && problem}
-        value={password}
-        onChangeText={setPassword}
-        enterKeyHint="done"
-      />
+      <PasswordField {...field} />
     </MailedCode>
   );
 }
