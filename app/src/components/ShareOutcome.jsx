@@ -4,6 +4,7 @@ import { finishUrlOf } from '@/features/Consent/returnUrl';
 import { fieldLabel } from '@/features/Consent/wording';
 import { endingOf, mayBeWithSite } from '@/features/History/historySlice';
 import { useLocale } from '@/features/Settings/useLocale';
+import { PASSING_ERRORS } from '@/features/errors';
 import Card from './Card';
 import ErrorNotice from './ErrorNotice';
 import Message from './Message';
@@ -21,7 +22,6 @@ export const OUTCOME_LOOKS = {
   withdrawn: { kind: 'plain', icon: 'arrow-undo-outline' },
   failed: { kind: 'error', icon: 'alert' },
 };
-const PASSING_ERRORS = ['offline', 'unavailable', 'rate_limited'];
 const PAST_ERRORS = [...PASSING_ERRORS, 'unauthorized', 'already_answered', 'device_not_attested'];
 
 function explanationKey(entry) {

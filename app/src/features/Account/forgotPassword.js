@@ -8,7 +8,7 @@ import { toastDone } from '../toast';
 import { enter } from './enter';
 import { profileOpener } from './profileOpener';
 import { byPassword, mailCode, signed } from './proofs';
-import { logIn, orIfCodeUsed, signInWith, withOwnKey } from './signIn';
+import { logIn, orIfCodeUsed, signIn, withOwnKey } from './signIn';
 
 const NOT_HERE = ['invalid_credentials', 'not_on_this_phone'];
 
@@ -63,7 +63,7 @@ const resetAndSignIn =
       const send = (signingKey) => dispatch(sendReset(signingKey, proof, signal));
       await dispatch(enter({ ...(await withOwnKey(name, opener, send)), name }, opener));
     }
-    return orIfCodeUsed(reset, () => dispatch(signInWith(() => byPassword(typed), signal, opener)));
+    return orIfCodeUsed(reset, () => dispatch(signIn(typed, signal, opener)));
   };
 
 /** `typed` is `{email, code, password}`. */

@@ -5,7 +5,7 @@ import { enter } from './enter';
 import { profileOpener } from './profileOpener';
 import { byPasskey, byPassword, mailCode } from './proofs';
 import { registerKey } from './registerKey';
-import { orIfCodeUsed, signInWith } from './signIn';
+import { orIfCodeUsed, signIn } from './signIn';
 
 export const sendRecoveryCode = (typed, signal) => (dispatch) =>
   dispatch(mailCode(accountsApi.sendDeviceCode, byPassword(typed).proof, signal)).catch((error) => {
@@ -30,7 +30,7 @@ export const moveHereWithCode =
     const opener = profileOpener(getState);
     return orIfCodeUsed(
       () => dispatch(moveHere(byPassword({ ...typed, code }), opener, signal)),
-      () => dispatch(signInWith(() => byPassword(typed), signal, opener)),
+      () => dispatch(signIn(typed, signal, opener)),
     );
   };
 

@@ -2,12 +2,12 @@ import { CodedError, loginText } from '@protocol';
 import { accountsApi } from '@/services/relay/accounts';
 import { callRelay } from '@/services/relay/relayApi';
 import { profilesNamed, signingKeysOf } from '@/services/vault/profiles';
+import { PASSING_ERRORS } from '../errors';
 import { enter } from './enter';
 import { profileOpener } from './profileOpener';
 import { byPasskey, byPassword, signed } from './proofs';
 
 const MAY_BE_THE_KEY = ['invalid_credentials', 'wrong_device_key', 'keys_lost'];
-const MAY_PASS = ['offline', 'unavailable', 'rate_limited'];
 
 /**
  * Tries `send(signingKey, isRetry)` with each key that this phone has under `name`, and gives
@@ -38,7 +38,7 @@ export const logIn = (signingKey, proof, signal) => async (dispatch) => {
 };
 
 /** `identify()` gives `{name, proof}`, and each try needs its own. */
-export const signInWith = (identify, signal, given) => async (dispatch, getState) => {
+const signInWith = (identify, signal, given) => async (dispatch, getState) => {
   const { name, proof: first } = await identify();
   const opener = given ?? profileOpener(getState);
   const found = await withOwnKey(name, opener, async (signingKey, isRetry) =>
@@ -47,7 +47,8 @@ export const signInWith = (identify, signal, given) => async (dispatch, getState
   await dispatch(enter({ ...found, name }, opener));
 };
 
-export const signIn = (typed, signal) => signInWith(() => byPassword(typed), signal);
+export const signIn = (typed, signal, opener) =>
+  signInWith(() => byPassword(typed), signal, opener);
 
 export const signInWithPasskey = (signal) => (dispatch) =>
   dispatch(signInWith(() => dispatch(byPasskey(signal)), signal));
@@ -60,6 +61,6 @@ export const orIfCodeUsed = (spendCode, signInInstead) =>
   spendCode().catch((error) => {
     if (error.code !== 'code_expired') throw error;
     return signInInstead().catch((second) => {
-      throw MAY_PASS.includes(second.code) ? second : error;
+      throw PASSING_ERRORS.includes(second.code) ? second : error;
     });
   });

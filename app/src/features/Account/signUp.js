@@ -8,7 +8,7 @@ import { enter } from './enter';
 import { profileOpener } from './profileOpener';
 import { byPassword } from './proofs';
 import { registerKey } from './registerKey';
-import { orIfCodeUsed, signInWith, signInWithPasskey } from './signIn';
+import { orIfCodeUsed, signIn, signInWithPasskey } from './signIn';
 
 // With the `code` of `sendClaimCode`, a sign-up takes the address from any account that has it.
 
@@ -32,7 +32,7 @@ export const signUp =
     const opener = profileOpener(getState);
     return orIfCodeUsed(
       () => dispatch(createAccount({ name, code, prove: () => proof }, opener, signal)),
-      () => dispatch(signInWith(() => byPassword(typed), signal, opener)),
+      () => dispatch(signIn(typed, signal, opener)),
     );
   };
 

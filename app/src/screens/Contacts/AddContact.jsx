@@ -8,6 +8,7 @@ import { addContact, expectCode } from '@/features/Contacts/contacts';
 import { useDraft } from '@/features/Lock/useDraft';
 import { useLocale } from '@/features/Settings/useLocale';
 import { useTask } from '@/features/useTask';
+import { PASSING_ERRORS } from '@/features/errors';
 
 const INPUTS = {
   email: { inputMode: 'email', autoComplete: 'email' },
@@ -21,7 +22,7 @@ const ABOUT_THE_VALUE = [
   'contact_already_verified',
 ];
 // The relay may have sent a code whose reply was lost, and then refuses another for a while.
-const CODE_MAY_BE_SENT = ['cancelled', 'offline', 'unavailable', 'rate_limited'];
+const CODE_MAY_BE_SENT = ['cancelled', ...PASSING_ERRORS];
 
 export default function AddContact({ navigation, route }) {
   const { kind, value } = route.params;
