@@ -16,7 +16,7 @@ import trust from './trust/index.js';
  * An area is `{name, migrations?, transientTables?, createStore?, routes?}`.
  * - `migrations` from all areas run in the order of their names.
  * - `transientTables` are left out of backups, so a restore empties them.
- * - `createStore({db, listen, keyring, clock, monitor, journal, settings})` becomes
+ * - `createStore({db, listen, keyring, clock, monitor, journal, revocations, settings})` becomes
  *   `stores[name]`; its `purge()` runs regularly.
  * - `routes` are Fastify plugins, given `{stores, keyring, clock, monitor, publicUrl, guards,
  *   settings}`.

@@ -1,6 +1,7 @@
 import Fastify, { LogController } from 'fastify';
 import pino from 'pino';
 import { AREAS, MIGRATIONS } from './areas.js';
+import { watchRevocations } from './attestation/revocations.js';
 import { apiScope } from './http/api.js';
 import { sendError, sendNotFound } from './http/errors.js';
 import { loggerOptions } from './http/log.js';
@@ -23,7 +24,9 @@ export async function openStorage(settings) {
   const health = createHealth({ db, monitor });
   const scrub = async () => database.scrub?.(db).catch(health.noteFault);
   const journal = createJournal({ db, keyring, scrub, clock, monitor, dataDir });
-  const context = { db, listen: database.listen, keyring, clock, monitor, journal, settings };
+  const revocations = watchRevocations(settings.revocationFile);
+  const { listen } = database;
+  const context = { db, listen, keyring, clock, monitor, journal, revocations, settings };
   const stores = Object.fromEntries(
     AREAS.filter((area) => area.createStore).map((area) => [area.name, area.createStore(context)]),
   );

@@ -15,8 +15,9 @@ export function proofIn(body, proofs) {
 }
 
 /** Gives `assess(deviceKey, attestation)`: the key with its `assurance`, and any refusal. */
-export function createKeyAssessor({ stores: { accounts }, clock, settings }) {
-  const check = createAttestationCheck(settings);
+export function createKeyAssessor({ stores, clock, settings }) {
+  const { accounts } = stores;
+  const check = createAttestationCheck(settings, stores.attestation.revocations);
 
   return async function assess(deviceKey, attestation) {
     const device = { ...deviceKey, assurance: 'self_asserted' };

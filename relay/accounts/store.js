@@ -1,5 +1,4 @@
 import { CodedError, normalizeEmail } from '../../protocol/index.js';
-import { watchRevocations } from '../attestation/revocations.js';
 import { unpublishCard } from '../cards/store.js';
 import { randomId } from '../crypto/tokens.js';
 import { createAttemptStore } from './attempts.js';
@@ -16,8 +15,7 @@ export const emailTaken = () =>
 
 /** The address and the device key can both be disclosed, so neither is stored readable. */
 export function createAccountStore(context) {
-  const { db, keyring, clock, journal, settings } = context;
-  const { isAnyRevoked } = watchRevocations(settings.revocationFile);
+  const { db, keyring, clock, journal, revocations } = context;
   const emailHash = (email) => keyring.keyedHash('account email', email);
   const emailColumns = (email) => ({
     formerEmailHash: null,
@@ -30,7 +28,8 @@ export function createAccountStore(context) {
   });
   function withDeviceKey(row) {
     Object.assign(row, JSON.parse(keyring.decrypt(row.encryptedDeviceKey)));
-    if (row.issuerSerials && isAnyRevoked(row.issuerSerials)) row.assurance = 'self_asserted';
+    if (row.issuerSerials && revocations.isAnyRevoked(row.issuerSerials))
+      row.assurance = 'self_asserted';
     return row;
   }
   function accountOf(row) {

@@ -2,7 +2,6 @@ import { createPublicKey, X509Certificate } from 'node:crypto';
 import { CHAIN_LENGTH, chainFault, GOOGLE_ROOTS, isFromFactory } from './chain.js';
 import { recordFault } from './policy.js';
 import { parseRecord, recordIn } from './record.js';
-import { watchRevocations } from './revocations.js';
 
 const refused = (reason) => ({ assurance: 'self_asserted', reason });
 
@@ -26,9 +25,8 @@ function judge({ chain, challenge, devicePublicKey, now }, { app, roots, revocat
  * now}` and gives the `assurance`, with the `reason` for a refusal or else the `issuerSerials`
  * that a later revocation would name. `attestationRoots` replaces Google's key hashes in tests.
  */
-export function createAttestationCheck(settings) {
-  const { androidApp: app, revocationFile, attestationRoots: roots = GOOGLE_ROOTS } = settings;
-  const revocations = watchRevocations(revocationFile);
+export function createAttestationCheck(settings, revocations) {
+  const { androidApp: app, attestationRoots: roots = GOOGLE_ROOTS } = settings;
 
   return async (attestation) => {
     if (!app) return refused('not_configured');

@@ -8,12 +8,15 @@ import { needsSharedData, sharedJson, sharedPath } from '../../test/support/shar
 import { temporaryFolder } from '../../test/support/temporaryFolder.js';
 import { GOOGLE_ROOTS, keyHashOf } from '../attestation/chain.js';
 import { createAttestationCheck } from '../attestation/index.js';
+import { watchRevocations } from '../attestation/revocations.js';
 import { attestedPhone, certify } from './attestedPhone.js';
 
 const pemOf = (publicKey) => publicKey.export({ type: 'spki', format: 'pem' });
 const newKeys = () => generateKeyPairSync('ec', { namedCurve: 'P-256' });
 const refused = (reason) => ({ assurance: 'self_asserted', reason });
 const ATTESTED = { assurance: 'attested', issuerSerials: ['0ABC', '01'] };
+const checkWith = (settings) =>
+  createAttestationCheck(settings, watchRevocations(settings.revocationFile));
 
 /** Checks a real phone's chain as its own app's relay would, on `day`. */
 function checkSample(name, day) {
@@ -26,7 +29,7 @@ function checkSample(name, day) {
   );
   const { packages, signatures } = said.softwareEnforced.attestationApplicationId;
   const signingDigests = signatures.map((each) => Buffer.from(each, 'base64').toString('hex'));
-  return createAttestationCheck({ androidApp: { packageName: packages[0].name, signingDigests } })({
+  return checkWith({ androidApp: { packageName: packages[0].name, signingDigests } })({
     chain: certificates.map(({ raw }) => raw.toString('base64')),
     challenge: Buffer.from(said.attestationChallenge, 'base64'),
     devicePublicKey: pemOf(certificates[0].publicKey),
@@ -64,7 +67,7 @@ const keys = newKeys();
 const devicePublicKey = pemOf(keys.publicKey);
 const good = phone.attest(devicePublicKey, 'fresh');
 const check = (attestation, settings) =>
-  createAttestationCheck({ ...phone.settings, ...settings })({
+  checkWith({ ...phone.settings, ...settings })({
     devicePublicKey,
     now: Date.UTC(2027, 0),
     ...attestation,
@@ -129,7 +132,7 @@ test('the revocation list is read anew, and a broken one lifts nothing', async (
   assert.throws(() => check(good, { revocationFile }), /IDV_ANDROID_REVOCATIONS/);
 
   writeFileSync(revocationFile, '{"entries": {"abd": {"status": "REVOKED"}}}');
-  const checkNow = createAttestationCheck({ ...phone.settings, revocationFile });
+  const checkNow = checkWith({ ...phone.settings, revocationFile });
   const attestation = { ...good, devicePublicKey, now: Date.UTC(2027, 0) };
   assert.deepEqual(await checkNow(attestation), ATTESTED);
   for (const text of ['\ufeff{"entries": {"abc": {"status": "SUSPENDED"}}}', '{"entr']) {
